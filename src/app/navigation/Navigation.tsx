@@ -1,5 +1,5 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
-import { DefaultTheme, NavigationContainer, type LinkingOptions } from '@react-navigation/native';
+import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement, ReactNode } from 'react';
 import { Platform } from 'react-native';
@@ -8,6 +8,7 @@ import { commonWording } from '../../text/common/wording';
 import { CrashBoundary } from '../data/CrashBoundary';
 import { useWording } from '../hooks/useLanguage';
 import { useColors } from '../theme/theme';
+import { linking } from './linking';
 import { navigationRef } from './navigationRef';
 import { PreparedTab } from './PreparedTab';
 import type { RootRoutes, TabRoutes } from './routes';
@@ -22,20 +23,6 @@ const Stack = createNativeStackNavigator<RootRoutes>();
 
 const TAB_NAMES = Object.keys(TABS) as (keyof TabRoutes)[];
 const STACK_NAMES = Object.keys(STACK_SCREENS) as (keyof typeof STACK_SCREENS)[];
-
-const pathOf = (name: string): string => name.replace(/\B[A-Z]/g, '-$&').toLowerCase();
-const pathsOf = (names: readonly string[]): Record<string, string> =>
-  Object.fromEntries(names.map((name) => [name, pathOf(name)]));
-
-/** Gives a browser its back button and reload. A phone has no links into the app. */
-const linking: LinkingOptions<RootRoutes> = {
-  enabled: Platform.OS === 'web',
-  prefixes: [],
-  config: {
-    initialRouteName: 'Tabs',
-    screens: { Tabs: { screens: pathsOf(TAB_NAMES) }, ...pathsOf(STACK_NAMES) },
-  },
-};
 
 const guarded = ({ children }: { children: ReactElement }): ReactElement => (
   <CrashBoundary>{children}</CrashBoundary>
