@@ -12,15 +12,14 @@ import {
   test,
   text,
 } from './support/app';
-import { fillVehicle } from './support/vehicle';
+import { calculate } from './support/vehicle';
 
 const words = vehicleFormWording.en;
 const value = (page) => field(page, words.bases.baseValue.label);
 
 test.beforeEach(async ({ page }) => {
   await page.goto('/');
-  await button(page, 'Calculate without saving').click();
-  await fillVehicle(page, { value: '', due: '06/01/2027' });
+  await calculate(page, { value: '', due: '06/01/2027' });
 });
 
 test('an amount groups as it is typed, and can be corrected in the middle', async ({ page }) => {

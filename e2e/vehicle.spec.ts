@@ -15,6 +15,7 @@ import {
 import { writesDone } from './support/data';
 import {
   addVehicle,
+  calculate,
   chooseRegion,
   deleteVehicle,
   fillVehicle,
@@ -24,11 +25,6 @@ import {
 const TODAY = '06/01/2027';
 const header = (page) => byId(page, 'result');
 const openMoreOptions = (page) => page.getByRole('button', { name: 'More options' }).click();
-
-async function calculate(page, vehicle) {
-  await button(page, 'Calculate without saving').click();
-  await fillVehicle(page, vehicle);
-}
 
 test.beforeEach(({ page }) => page.goto('/'));
 

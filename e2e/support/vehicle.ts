@@ -23,6 +23,12 @@ export async function fillVehicle(page, vehicle, language = 'en') {
   await field(page, words.due).fill(due);
 }
 
+/** From the Vehicle tab, opens the calculator and fills it. */
+export async function calculate(page, vehicle) {
+  await button(page, 'Calculate without saving').click();
+  await fillVehicle(page, vehicle);
+}
+
 /** From the Vehicle tab, and back to it. */
 export async function addVehicle(page, vehicle, language = 'en') {
   const words = vehicleFormWording[language];

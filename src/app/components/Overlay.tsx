@@ -1,7 +1,7 @@
-import { useEffect, useEffectEvent, type PropsWithChildren, type ReactNode } from 'react';
+import type { PropsWithChildren, ReactNode } from 'react';
 import { KeyboardAvoidingView, Modal, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { onBackGesture } from '../host/backGesture';
+import { useCloseOnLeaving } from '../navigation/useCloseOnLeaving';
 import { space } from '../theme/metrics';
 import { themedStyles } from '../theme/theme';
 
@@ -18,8 +18,7 @@ interface Props extends PropsWithChildren {
 export function Overlay({ label, placement, onClose, children }: Props): ReactNode {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  const close = useEffectEvent(onClose);
-  useEffect(() => onBackGesture(() => close()), []);
+  useCloseOnLeaving(label, onClose);
   return (
     <Modal
       aria-label={label}

@@ -10,6 +10,7 @@ import { useWording } from '../hooks/useLanguage';
 import { useColors } from '../theme/theme';
 import { linking } from './linking';
 import { navigationRef } from './navigationRef';
+import { followOverlayStep } from './overlayStep';
 import { PreparedTab } from './PreparedTab';
 import type { RootRoutes, TabRoutes } from './routes';
 import { STACK_SCREENS, TABS } from './screens';
@@ -52,6 +53,7 @@ export function Navigation(): ReactNode {
     <NavigationContainer
       ref={navigationRef}
       linking={linking}
+      onStateChange={followOverlayStep}
       theme={{ ...DefaultTheme, colors: { ...DefaultTheme.colors, background } }}
       documentTitle={{ formatter: () => appName }}
     >
