@@ -1,12 +1,6 @@
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import type { PropsWithChildren, ReactNode } from 'react';
-import {
-  KeyboardAvoidingView,
-  ScrollView,
-  StyleSheet,
-  useWindowDimensions,
-  View,
-} from 'react-native';
+import { KeyboardAvoidingView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { commonWording } from '../../text/common/wording';
 import { useWording } from '../hooks/useLanguage';
@@ -14,6 +8,7 @@ import { LAYOUT_BOUNDARY } from '../host/layoutBoundary';
 import { useAppNavigation, useIsTab } from '../navigation/hooks';
 import { space, useLargeText } from '../theme/metrics';
 import { IconButton } from './IconButton';
+import { ScrollArea } from './ScrollArea';
 import { Text } from './Text';
 
 const SHORT_WINDOW = 500;
@@ -60,10 +55,10 @@ export function Screen(props: Props): ReactNode {
       <View style={styles.body}>
         <View style={styles.fill}>
           {scrolls ? (
-            <ScrollView {...scrollProps}>
+            <ScrollArea {...scrollProps}>
               {unpinned && pinned}
               {children}
-            </ScrollView>
+            </ScrollArea>
           ) : (
             children
           )}

@@ -1,6 +1,6 @@
 import X from 'lucide-react-native/icons/x';
 import type { PropsWithChildren, ReactNode } from 'react';
-import { ScrollView, View } from 'react-native';
+import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { commonWording } from '../../text/common/wording';
 import { useWording } from '../hooks/useLanguage';
@@ -9,6 +9,7 @@ import { themedStyles } from '../theme/theme';
 import { IconButton } from './IconButton';
 import { Overlay } from './Overlay';
 import { scrollProps } from './Screen';
+import { ScrollArea } from './ScrollArea';
 import { Text } from './Text';
 
 interface Props extends PropsWithChildren {
@@ -36,9 +37,9 @@ export function Sheet({ title, onClose, pinned, footer, children }: Props): Reac
           <IconButton icon={X} label={words.actions.close} onPress={onClose} />
         </View>
         {Boolean(pinned) && <View style={styles.edge}>{pinned}</View>}
-        <ScrollView {...scrollProps} contentContainerStyle={styles.content}>
+        <ScrollArea {...scrollProps} contentContainerStyle={styles.content}>
           {children}
-        </ScrollView>
+        </ScrollArea>
         {Boolean(footer) && <View style={styles.edge}>{footer}</View>}
       </View>
     </Overlay>
