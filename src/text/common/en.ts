@@ -8,13 +8,11 @@ export const en = {
     settings: 'Settings',
   },
   actions: {
-    add: 'Add',
     back: 'Back',
     cancel: 'Cancel',
     close: 'Close',
     copy: 'Copy',
     delete: 'Delete',
-    edit: 'Edit',
     retry: 'Try again',
     save: 'Save',
     share: 'Share',

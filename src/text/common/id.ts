@@ -10,13 +10,11 @@ export const id: typeof en = {
     settings: 'Pengaturan',
   },
   actions: {
-    add: 'Tambah',
     back: 'Kembali',
     cancel: 'Batal',
     close: 'Tutup',
     copy: 'Salin',
     delete: 'Hapus',
-    edit: 'Ubah',
     retry: 'Coba lagi',
     save: 'Simpan',
     share: 'Bagikan',
