@@ -81,8 +81,8 @@ export const id: typeof en = {
     markedPaid: (period) => `${period} ditandai sudah bayar`,
     paidText: 'Setoran yang sudah divalidasi juga berlaku sebagai laporan bulanan.',
     notEnteredText:
-      'Isi omzet bulan ini, atau 0 jika tidak ada, untuk melihat jumlah setoran dan cara bayarnya.',
-    nothingText: 'Bulan ini tidak perlu setor maupun lapor.',
+      'Isi omzet masa ini, atau 0 jika tidak ada, untuk melihat jumlah setoran dan cara bayarnya.',
+    nothingText: 'Untuk masa ini tidak perlu setor maupun lapor.',
   },
   chart: {
     title: 'Omzet sejak Januari',

@@ -20,7 +20,7 @@ export const id: typeof en = {
   },
   notes: {
     pay: 'UMKM menyetor PPh Final atas omzet bulan lalu, setelah omzet setahun melewati batas bebas pajak.',
-    report: 'Setoran UMKM yang sudah divalidasi sudah berlaku sebagai laporan.',
+    report: 'Setoran UMKM yang sudah divalidasi juga berlaku sebagai laporan.',
     annual:
       'Untuk orang pribadi, termasuk karyawan. Batas ini tidak diundur karena akhir pekan atau hari libur.',
     extension: (day) =>
@@ -45,7 +45,7 @@ export const id: typeof en = {
     monthsOverdue: (months) => `Terlambat ${months} bulan lebih`,
     yearsOverdue: (years) => `Terlambat ${years} tahun lebih`,
     notEntered: 'omzet belum diisi',
-    ownRates: 'tarif Anda sendiri',
+    ownRates: 'tarif ubahan Anda',
     showAll: (count) => `Lihat semua (${count})`,
     vehiclesTotal: 'Kendaraan, 12 bulan ke depan',
     vehiclesTotalDetail: 'Termasuk tunggakan dan biaya ganti plat',
@@ -58,7 +58,7 @@ export const id: typeof en = {
     national: (first, last) => `Libur nasional ${first} s.d. ${last}`,
     nationalDetail: 'Termasuk cuti bersama',
     offer: (first, last) =>
-      `Hari libur mengundur batas bulanan. Tambahkan libur nasional dan cuti bersama ${first} s.d. ${last} agar tanggal di sini sesuai ketentuan.`,
+      `Hari libur memundurkan batas bulanan. Tambahkan libur nasional dan cuti bersama ${first} s.d. ${last} agar tanggal di sini sesuai ketentuan.`,
     add: 'Tambah libur nasional',
     added: 'Libur nasional ditambahkan',
     removed: 'Libur nasional dihapus',

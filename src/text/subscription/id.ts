@@ -4,7 +4,7 @@ export const id: typeof en = {
   title: 'Langganan',
   status: { free: 'Gratis', active: 'Aktif', pending: 'Menunggu pembayaran', ended: 'Berakhir' },
   about: {
-    free: 'Semua kalkulator gratis. Dengan berlangganan, Anda diingatkan setiap jatuh tempo.',
+    free: 'Semua kalkulator gratis. Dengan berlangganan, Anda diingatkan akan setiap jatuh tempo.',
     active: 'Diperpanjang otomatis sampai Anda membatalkannya di toko aplikasi.',
     pending: 'Pengingat aktif begitu toko aplikasi mengonfirmasi pembayaran Anda.',
     ended: 'Pengingat Anda sudah berhenti. Berlangganan lagi untuk mengaktifkannya.',
@@ -27,7 +27,7 @@ export const id: typeof en = {
     pending: 'Menunggu pembayaran. Pengingat aktif setelah dikonfirmasi.',
     notCompleted: 'Pembelian tidak selesai',
     nothingToRestore: 'Tidak ada langganan aktif yang ditemukan.',
-    unreachable: 'Toko tidak dapat dihubungi, coba lagi',
+    unreachable: 'Toko aplikasi tidak dapat dihubungi, coba lagi',
     slow: 'Toko aplikasi belum menjawab. Jika pembayaran berhasil, pengingat aktif dengan sendirinya.',
   },
   paywall: {
