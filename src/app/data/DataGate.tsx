@@ -9,21 +9,10 @@ import { useServices } from '../services';
 import { Crashed } from './Crashed';
 import { SaveFailedBanner } from './SaveFailedBanner';
 import { Trouble } from './Trouble';
+import { useLoadedStore } from './useLoadedStore';
 import { useStoreState } from './useStoreState';
 
-/** Loads the store, drops all typing when data is replaced, and tells of records set aside. */
-function useLoadedStore(): void {
-  const { store, drafts } = useServices();
-  useEffect(() => {
-    let { generation } = store.getState();
-    void store.load();
-    return store.subscribe(() => {
-      if (store.getState().generation === generation) return;
-      generation = store.getState().generation;
-      drafts.setState({}, true);
-    });
-  }, [store, drafts]);
-
+function useSetAsideToast(): void {
   const words = useWording(dataWording);
   const setAsideCount = useStoreState('setAside').length;
   const tellOfSetAside = useEffectEvent(() => showToast(words.someSetAside));
@@ -40,6 +29,7 @@ export function DataGate({ children }: PropsWithChildren): ReactNode {
   const status = useStoreState('status');
   const saveFailed = useStoreState('saveFailed');
   useLoadedStore();
+  useSetAsideToast();
 
   if (status === 'loading') return null;
   if (status === 'newer') return <Trouble {...words.newer} />;
