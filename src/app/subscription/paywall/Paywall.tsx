@@ -67,6 +67,7 @@ export function Paywall({ subscription }: { subscription: Subscription }): React
             kind="filled"
             label={chosen.trialDays ? words.startTrial(chosen.trialDays) : wording.subscribe}
             busy={busy === 'buy'}
+            disabled={busy === 'restore'}
             onPress={() => buy(chosen.productId)}
           />
         )
@@ -104,7 +105,13 @@ export function Paywall({ subscription }: { subscription: Subscription }): React
         {'\n'}
         {words.allFree}
       </Text>
-      <Button kind="text" label={wording.restore} busy={busy === 'restore'} onPress={restore} />
+      <Button
+        kind="text"
+        label={wording.restore}
+        busy={busy === 'restore'}
+        disabled={busy === 'buy'}
+        onPress={restore}
+      />
       <Wrap gap="xs" style={styles.links}>
         {(['terms', 'privacy'] as const).map((document) => (
           <Button
