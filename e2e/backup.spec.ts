@@ -1,5 +1,5 @@
 import { household } from '../test/household';
-import { button, byId, expect, NOW, openTab, sheet, test, text } from './support/app';
+import { button, byId, expect, NOW, openTab, sheet, test, text, toast } from './support/app';
 import { enterTurnover, turnoverField } from './support/business';
 import {
   chooseBackup,
@@ -88,7 +88,7 @@ test('erasing leaves nothing of the user’s, on screen or in storage', async ({
   await row(page, 'Erase all data').click();
   await expect(sheet(page)).toContainText('Billing continues');
   await button(sheet(page), 'Erase').click();
-  await expect(byId(page, 'toast')).toHaveText('All data erased');
+  await expect(toast(page)).toHaveText('All data erased');
   await expect(button(page, 'Subscribe')).toHaveCount(0);
 
   await expect.poll(pendingReminders).not.toMatch(/Avanza|Vario/);

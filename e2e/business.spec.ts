@@ -2,11 +2,13 @@ import {
   button,
   byId,
   chip,
+  clipboard,
   expect,
   field,
   line,
   openTab,
   result,
+  resultHeader,
   sheet,
   test,
   text,
@@ -16,12 +18,9 @@ import { savedBy, writesDone } from './support/data';
 
 test.beforeEach(({ page }) => page.goto('/business'));
 
-const summary = (page) => byId(page, 'result');
-const clipboard = (page) => page.evaluate(() => navigator.clipboard.readText());
-
 test('an empty year shows zeros and asks for January', async ({ page }) => {
   await expect(result(page)).toHaveText('Rp0');
-  await expect(summary(page)).toContainText('Enter January turnover');
+  await expect(resultHeader(page)).toContainText('Enter January turnover');
   await expect(byId(page, 'cumulative')).toContainText('Rp0');
   await expect(byId(page, 'exemption-left')).toContainText('Rp500.000.000');
   await expect(text(page, /Overdue/)).toHaveCount(0);
@@ -31,9 +30,9 @@ test('Acceptance check 7: 300 million in January and February gives 500,000 and 
   page,
 }) => {
   await enterTurnover(page, '300000000', '300000000');
-  await expect(summary(page)).toContainText('Tax for February 2027');
+  await expect(resultHeader(page)).toContainText('Tax for February 2027');
   await expect(result(page)).toHaveText('Rp500.000');
-  await expect(summary(page)).toContainText('Pay by 15 Mar 2027');
+  await expect(resultHeader(page)).toContainText('Pay by 15 Mar 2027');
   await expect(byId(page, 'exemption-left')).toHaveText('Exemption leftRp0');
 
   await button(page, 'How to pay').click();
@@ -62,7 +61,7 @@ test('the year after the ceiling has no amount, payment code or entry in Next du
   await button(page, 'Previous year').click();
   await enterTurnover(page, '4,9 miliar');
   await button(page, 'Next year').click();
-  await expect(summary(page)).toContainText('The scheme no longer applies');
+  await expect(resultHeader(page)).toContainText('The scheme no longer applies');
   await expect(result(page)).toHaveCount(0);
 
   await byId(page, 'open-2027-01').click();
@@ -79,10 +78,10 @@ test('amounts outlast a restart, and wrong text stays across year, tab and langu
   page,
 }) => {
   await button(page, 'Previous year').click();
-  await expect(summary(page)).toContainText('Tax for December 2026');
+  await expect(resultHeader(page)).toContainText('Tax for December 2026');
   await enterTurnover(page, '600000000', '5x');
   await expect(text(page, 'Type an amount such as')).toBeVisible();
-  await expect(summary(page)).toContainText('Correct the turnover of February');
+  await expect(resultHeader(page)).toContainText('Correct the turnover of February');
   await expect(result(page)).toHaveCount(0);
 
   await button(page, 'Next year').click();
@@ -114,7 +113,7 @@ test("in January, December's tax is shown, and a correction reopens a paid month
   await expect.poll(() => clipboard(page)).toBe('300000');
 
   await button(page, 'Mark as paid').click();
-  await expect(summary(page)).toContainText('Paid');
+  await expect(resultHeader(page)).toContainText('Paid');
   await field(page, 'December turnover').fill('620000000');
   await expect(result(page)).toHaveText('Rp100.000');
   await button(page, 'Back').click();
@@ -123,7 +122,7 @@ test("in January, December's tax is shown, and a correction reopens a paid month
 
 test('overdue months are marked as paid together, which can be undone', async ({ page }) => {
   await page.goto('/business?period=2026-02');
-  await expect(summary(page)).toContainText('February 2026');
+  await expect(resultHeader(page)).toContainText('February 2026');
   await enterTurnover(page, '600jt', '100jt');
   await button(page, 'Mark them all as paid').click();
   await expect(text(page, /^Paid$/)).toHaveCount(2);

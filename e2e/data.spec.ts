@@ -1,10 +1,10 @@
 import { TABLES_CHECKED_ON } from '../src/engine/edition';
 import { addDays, addMonths } from '../src/engine/days';
 import { household, LARGE } from '../test/household';
-import { button, byId, expect, NOW, openTab, sheet, test, text } from './support/app';
+import { button, byId, expect, NOW, openTab, sheet, test, text, toast } from './support/app';
 import { enterTurnover, turnoverField } from './support/business';
 import { breakStorage, row, savedBy, seed, storedEntries, writesDone } from './support/data';
-import { addVehicle, vehicleCard } from './support/vehicle';
+import { addVehicle, AVANZA, vehicleCard } from './support/vehicle';
 
 test('a failed write is shown and retried, and what was typed stays', async ({ page }) => {
   await page.goto('/business');
@@ -41,7 +41,7 @@ test('a damaged record is set aside, the rest opens, and Settings exports it', a
   );
   await storedEntries(page, { [key]: line.slice(0, 70) });
   await page.goto('/');
-  await expect(byId(page, 'toast')).toContainText('set aside');
+  await expect(toast(page)).toContainText('set aside');
   await expect(byId(page, 'vehicle')).toHaveText([/Vario 1/]);
 
   await openTab(page, 'Settings');
@@ -67,7 +67,7 @@ test('two tabs keep and see each other’s changes, and an erase', async ({ page
   await other.clock.setSystemTime(NOW);
   await Promise.all([page.goto('/'), other.goto('/')]);
   await Promise.all([
-    addVehicle(page, { name: 'Avanza', due: '16/01/2027' }),
+    addVehicle(page, AVANZA),
     addVehicle(other, { name: 'Brio', due: '20/03/2027' }),
   ]);
   for (const tab of [page, other]) {

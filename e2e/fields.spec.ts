@@ -1,16 +1,18 @@
 import { vehicleFormWording } from '../src/text/vehicle/form/wording';
 import {
   button,
-  byId,
   chip,
+  clipboard,
   expect,
   field,
   line,
   openTab,
   result,
+  resultHeader,
   sheet,
   test,
   text,
+  toast,
 } from './support/app';
 import { calculate } from './support/vehicle';
 
@@ -128,7 +130,7 @@ test('with the on-screen keyboard open, the answer and the field are both in vie
   await page.setViewportSize({ width: 360, height: 330 });
   await value(page).press('End');
   await value(page).scrollIntoViewIfNeeded();
-  await expect(byId(page, 'result')).toHaveText('Amount to bringRp4.127.000');
+  await expect(resultHeader(page)).toHaveText('Amount to bringRp4.127.000');
   await expect(result(page)).toBeInViewport({ ratio: 1 });
   await expect(value(page)).toBeInViewport({ ratio: 1 });
 });
@@ -137,8 +139,8 @@ test('a result is shared as text, with the disclaimer', async ({ page, context }
   await context.grantPermissions(['clipboard-read', 'clipboard-write']);
   await value(page).fill('200jt');
   await button(page, 'Share').click();
-  await expect(byId(page, 'toast')).toContainText('Copied');
-  const shared = await page.evaluate(() => navigator.clipboard.readText());
+  await expect(toast(page)).toContainText('Copied');
+  const shared = await clipboard(page);
   expect(shared).toContain('PKB: Rp2.400.000');
   expect(shared).toContain('Rp4.127.000');
   expect(shared).toContain('This is an estimate');

@@ -2,7 +2,7 @@ import { button, byId, expect, line, openTab, result, sheet, test } from './supp
 import { openMonth } from './support/business';
 import { row } from './support/data';
 import { answer, subscribe } from './support/subscription';
-import { addVehicle, calculate, deleteVehicle } from './support/vehicle';
+import { addVehicle, AVANZA, calculate, deleteVehicle } from './support/vehicle';
 
 const shownTab = (page) => page.getByRole('tab', { selected: true });
 
@@ -77,7 +77,7 @@ test.describe('the browser’s Back', () => {
   });
 
   test('does not return to the screens that a dialog closed', async ({ page }) => {
-    await addVehicle(page, { name: 'Avanza', due: '16/01/2027' });
+    await addVehicle(page, AVANZA);
     await deleteVehicle(page, 'Avanza');
     await expectNoSheet(page, '/vehicle');
     await page.goBack();
@@ -87,7 +87,7 @@ test.describe('the browser’s Back', () => {
 
 test('a tapped reminder leaves no sheet over the screen that it opens', async ({ page }) => {
   await page.goto('/');
-  await addVehicle(page, { name: 'Avanza', due: '16/01/2027' });
+  await addVehicle(page, AVANZA);
   await subscribe(page);
   await row(page, 'Reminder time').click();
   await page.clock.setSystemTime(new Date('2027-01-09T08:00:00+07:00'));

@@ -9,13 +9,13 @@ import {
   sheet,
   test,
   text,
+  toast,
   toggle,
 } from './support/app';
 import { row, savedBy, writesDone } from './support/data';
 import { answer, checkOut, subscribe } from './support/subscription';
-import { addVehicle, deleteVehicle } from './support/vehicle';
+import { addVehicle, AVANZA, deleteVehicle } from './support/vehicle';
 
-const toast = (page) => page.getByTestId('toast');
 const status = (page) => byId(page, 'subscription');
 const reminders = (scope) => byId(scope, 'reminder');
 
@@ -49,7 +49,7 @@ test('Acceptance check 10: a free user finds the toggles locked, and they open t
 test('Acceptance check 11: a vehicle due in 10 days has one reminder, until it is deleted', async ({
   page,
 }) => {
-  await addVehicle(page, { name: 'Avanza', due: '16/01/2027' });
+  await addVehicle(page, AVANZA);
   await subscribe(page);
   await row(page, 'Reminder time').click();
   await chip(sheet(page), '07').click();
@@ -81,7 +81,7 @@ test.describe('installed', () => {
     await context.setOffline(true);
     await page.reload();
 
-    await addVehicle(page, { name: 'Avanza', due: '16/01/2027' });
+    await addVehicle(page, AVANZA);
     await expect(text(page, 'Rp4.127.000').first()).toBeVisible();
     await openTab(page, 'Salary');
     await page.getByRole('textbox').first().fill('10000000');
@@ -155,7 +155,7 @@ test('a pending payment unlocks once it is confirmed, and permission can be mend
 });
 
 test('a reminder arrives at its time and opens its vehicle', async ({ page }) => {
-  await addVehicle(page, { name: 'Avanza', due: '16/01/2027' });
+  await addVehicle(page, AVANZA);
   await subscribe(page);
   await page.clock.setSystemTime(new Date('2027-01-09T08:00:00+07:00'));
   await expect(page.locator('dialog')).toContainText('Motor vehicle tax due in 7 days');
@@ -175,6 +175,13 @@ test('a subscriber can send a test, turn a kind off and export the rest', async 
   expect([file.name, file.text.match(/BEGIN:VALARM/g).length]).toEqual(['tax-dates.ics', 14]);
 });
 
+test('a restore cannot be started while a purchase waits for the store', async ({ page }) => {
+  await openTab(page, 'Settings');
+  await checkOut(page);
+  await answer(page, 'Pay, confirmed after 25 seconds');
+  await expect(button(page, 'Restore purchases')).toBeDisabled();
+});
+
 test('a free trial is not shown as a paid year', async ({ page }) => {
   await openTab(page, 'Settings');
   await button(page, 'Subscribe').click();
@@ -185,7 +192,7 @@ test('a free trial is not shown as a paid year', async ({ page }) => {
 });
 
 test('erasing all data cancels the reminders and keeps the subscription', async ({ page }) => {
-  await addVehicle(page, { name: 'Avanza', due: '16/01/2027' });
+  await addVehicle(page, AVANZA);
   await subscribe(page);
   await row(page, 'Erase all data').click();
   await button(sheet(page), /^Erase/).click();

@@ -7,6 +7,7 @@ import {
   line,
   openTab,
   result,
+  resultHeader,
   sheet,
   test,
   text,
@@ -23,7 +24,6 @@ import {
 } from './support/vehicle';
 
 const TODAY = '06/01/2027';
-const header = (page) => byId(page, 'result');
 const openMoreOptions = (page) => page.getByRole('button', { name: 'More options' }).click();
 
 test.beforeEach(({ page }) => page.goto('/'));
@@ -66,7 +66,7 @@ test('Acceptance check 4: the Capital region, with Jakarta’s own figure beside
 }) => {
   await calculate(page, { region: 'capital', due: TODAY });
   await expect(line(page, 'tax')).toContainText('Rp4.000.000');
-  await expect(header(page)).toContainText('At DKI Jakarta’s own rates: from Rp4.243.000');
+  await expect(resultHeader(page)).toContainText('At DKI Jakarta’s own rates: from Rp4.243.000');
 
   await button(page, 'Use DKI Jakarta').click();
   await button(sheet(page), /^Jeep or minibus.*4\.?343\.?000/).click();
@@ -86,7 +86,7 @@ test('a saved vehicle takes its body type along from the preset to the province'
 
 test('a Bekasi motorcycle, 14 months late, from its slip to paid', async ({ page }) => {
   await button(page, 'Calculate without saving').click();
-  await expect(header(page)).toContainText('Choose a region');
+  await expect(resultHeader(page)).toContainText('Choose a region');
   await button(page, 'Region: Choose a province').click();
   await field(page, 'Province or plate').fill('B');
   await expect(sheet(page).getByTestId(/^region-/)).toHaveText([/Jakarta/, /Jawa Barat/, /Banten/]);
@@ -96,7 +96,7 @@ test('a Bekasi motorcycle, 14 months late, from its slip to paid', async ({ page
   await field(page, 'Tax due date').pressSequentially('06112025');
   await expect(result(page)).toHaveText('Rp712.500');
   await expect(line(page, 'total')).toHaveText([/Rp385\.000/, /Rp327\.500/, /Rp712\.500/]);
-  await expect(header(page)).toContainText('The rate before 2025 rests on one source');
+  await expect(resultHeader(page)).toContainText('The rate before 2025 rests on one source');
 
   await button(page, 'Save this vehicle').click();
   await field(page, 'Name').fill('Vario');
@@ -206,7 +206,7 @@ test('a wrong value hides the result and says why, an empty one hints, and zero 
   await expect(text(page, 'The most that can be entered')).toBeVisible();
   await expect(result(page)).toHaveCount(0);
   await field(page, 'Base value (NJKB)').fill('');
-  await expect(header(page)).toContainText('Enter the base value.');
+  await expect(resultHeader(page)).toContainText('Enter the base value.');
   await field(page, 'Base value (NJKB)').fill('0');
   await expect(result(page)).toHaveText('Rp143.000');
 
@@ -218,7 +218,7 @@ test('a wrong value hides the result and says why, an empty one hints, and zero 
   await expect(line(page, 'tax')).toContainText('5,7%');
 
   await button(page, 'Start again').click();
-  await expect(header(page)).toContainText('Choose a region');
+  await expect(resultHeader(page)).toContainText('Choose a region');
   await button(page, 'Undo').click();
   await expect(line(page, 'tax')).toContainText('Rp11.400.000');
 });
@@ -232,21 +232,21 @@ test('another day of payment, a discount and an amnesty', async ({ page }) => {
   await field(page, 'Discount on the latest year').fill('17,5');
   await toggle(page, 'Amnesty').click();
   await expect(result(page)).toHaveText('Rp5.920.125');
-  await expect(header(page)).toContainText('1 Oct 2026, has passed');
+  await expect(resultHeader(page)).toContainText('1 Oct 2026, has passed');
 });
 
 test('the header carries what qualifies the amount', async ({ page }) => {
   await calculate(page, { due: '06/11/2025' });
   await expect(result(page)).toHaveText('Rp9.528.880');
-  await expect(header(page)).toContainText('First year alone: Rp5.242.520');
+  await expect(resultHeader(page)).toContainText('First year alone: Rp5.242.520');
 
   await fillVehicle(page, { region: 'ID-SS', body: 'sedan', due: TODAY });
-  await expect(header(page)).toContainText('The rate is not sourced');
+  await expect(resultHeader(page)).toContainText('The rate is not sourced');
   await expect(text(page, 'Start from your last tax slip')).toBeVisible();
 
   await fillVehicle(page, { region: 'ID-LA', lastTax: '1800000', due: '01/02/2027' });
   await expect(result(page)).toHaveText('Rp3.463.000');
-  await expect(header(page)).toContainText('Rp3.131.000 if the discount was extended');
+  await expect(resultHeader(page)).toContainText('Rp3.131.000 if the discount was extended');
 });
 
 test('edited rates are labelled, kept for their region alone, and can be restored', async ({
@@ -262,7 +262,7 @@ test('edited rates are labelled, kept for their region alone, and can be restore
   await field(page, 'Opsen').fill('50');
   await button(page, 'Save').click();
   await expect(result(page)).toHaveText('Rp4.643.000');
-  await expect(header(page)).toContainText('Uses your own rates');
+  await expect(resultHeader(page)).toContainText('Uses your own rates');
   await chooseRegion(page, 'capital');
   await expect(result(page)).toHaveText('Rp6.783.000');
 

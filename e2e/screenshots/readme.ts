@@ -1,12 +1,12 @@
 import { formWording } from '../../src/text/salary/form/wording';
 import { household } from '../../test/household';
-import { byId, button, expect, field, openTab, result, test, text } from '../support/app';
+import { button, byId, expect, field, openTab, result, test, text, toast } from '../support/app';
 import { enterTurnover } from '../support/business';
 import { seed } from '../support/data';
 import { addVehicle, vehicleCard } from '../support/vehicle';
 
 async function save(page, name) {
-  await expect(byId(page, 'toast')).toHaveCount(0);
+  await expect(toast(page)).toHaveCount(0);
   await page.evaluate(() => document.activeElement.blur());
   await page.screenshot({ path: `docs/screenshots/${name}.png` });
 }

@@ -36,5 +36,8 @@ export const toggle = (scope, name) => scope.getByRole('switch', { name });
 
 export const openTab = (page, name) => page.getByRole('tab', { name }).click();
 export const result = (page) => byId(page, 'result-amount');
+export const resultHeader = (page) => byId(page, 'result');
+export const toast = (page) => byId(page, 'toast');
+export const clipboard = (page) => page.evaluate(() => navigator.clipboard.readText());
 export const line = (scope, id) => byId(scope, `line-${id}`);
 export const sheet = (page) => page.getByRole('dialog').last();

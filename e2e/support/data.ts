@@ -2,7 +2,7 @@ import { readFile } from 'node:fs/promises';
 import { backupText } from '../../src/store/backup';
 import { commonWording } from '../../src/text/common/wording';
 import { settingsWording } from '../../src/text/settings/wording';
-import { button, expect, NOW, openTab, sheet } from './app';
+import { button, expect, NOW, openTab, sheet, toast } from './app';
 
 export const row = (page, title) => page.getByRole('button', { name: title });
 
@@ -19,7 +19,7 @@ export async function restore(page, text, language = 'en') {
   await openTab(page, commonWording[language].tabs.settings);
   await chooseBackup(page, text, { language });
   await button(sheet(page), settingsWording[language].restore.confirm).click();
-  await expect(page.getByTestId('toast')).toHaveText(/Data restored|Data dipulihkan/);
+  await expect(toast(page)).toHaveText(/Data restored|Data dipulihkan/);
 }
 
 /** Fills the app with data, such as `household(LARGE)` from test/household.ts. */

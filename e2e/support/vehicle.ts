@@ -3,6 +3,9 @@ import { vehicleListWording } from '../../src/text/vehicle/list/wording';
 import { commonWording } from '../../src/text/common/wording';
 import { button, byId, chip, expect, field, sheet } from './app';
 
+/** Due in ten days, and so with one reminder, on 9 January. */
+export const AVANZA = { name: 'Avanza', due: '16/01/2027' };
+
 export const vehicleCard = (page, name) => byId(page, 'vehicle').filter({ hasText: name });
 
 export async function chooseRegion(page, code, language = 'en') {

@@ -3,7 +3,18 @@ import { monthName } from '../../src/text/dates';
 import { checkWording } from '../../src/text/salary/check/wording';
 import { formWording } from '../../src/text/salary/form/wording';
 import { screenWording } from '../../src/text/salary/screens/wording';
-import { button, byId, chip, expect, field, line, openTab, sheet, toggle } from '../support/app';
+import {
+  button,
+  byId,
+  chip,
+  expect,
+  field,
+  line,
+  openTab,
+  sheet,
+  toast,
+  toggle,
+} from '../support/app';
 import { tour } from '../support/tour';
 
 const LONG_NAME = 'PT Sumber Makmur Sejahtera Abadi Sentosa';
@@ -114,7 +125,7 @@ tour('profiles', async ({ page, language, look }) => {
   await field(page, form.pay.net).fill('9999999999999');
   await save(LONG_NAME, 'save');
   // The toast slides in from below the window.
-  await expect(byId(page, 'toast')).toBeInViewport({ ratio: 1 });
+  await expect(toast(page)).toBeInViewport({ ratio: 1 });
   await expect(page.getByTestId('toastAnimatedContainer')).toHaveCSS('opacity', '1');
   await look('largest');
   await chip(page, form.statuses.K).click();
