@@ -1,5 +1,5 @@
 import AxeBuilder from '@axe-core/playwright';
-import { expect, test } from './app';
+import { expect, test, toastIsAtRest } from './app';
 
 /** Runs in the page: text that is cut off, or that lies outside the window's width. */
 function findClipping() {
@@ -27,15 +27,6 @@ function findClipping() {
     }
   }
   return [...new Set(faults)];
-}
-
-/** Runs in the page. A toast slides and fades in from below the window. */
-function toastIsAtRest() {
-  const toast = document.querySelector('[data-testid=toast]');
-  return (
-    !toast ||
-    getComputedStyle(toast.closest('[data-testid=toastAnimatedContainer]')).opacity >= 0.999
-  );
 }
 
 const SETTINGS = [
