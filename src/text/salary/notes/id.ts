@@ -11,7 +11,7 @@ export const id: typeof en = {
   settlement: (annual, due) =>
     `Pada bulan terakhir pajak dihitung ulang: dari ${annual} setahun, masih kurang potong ${due}.`,
   refund: (annual, refund) =>
-    `Pajak setahun hanya ${annual}, jadi lebih potong ${refund} dikembalikan.`,
+    `Pajak setahun hanya ${annual}, jadi kelebihan potong ${refund} dikembalikan.`,
   refundUnderGrossUp:
     'Di sini jumlah itu masuk gaji bersih, tetapi pajaknya dibayar pemberi kerja, jadi siapa yang berhak bergantung pada perjanjian kerja.',
   excessNotRefunded: (excess) =>
