@@ -1,13 +1,19 @@
 import type { ReactNode } from 'react';
-import { paymentFor, paymentsOf } from '../../engine/business/payment';
-import { monthOf, openingPeriod, periodHolding, periodOf } from '../../engine/business/periods';
+import {
+  monthOf,
+  openingPeriod,
+  periodHolding,
+  periodOf,
+  type Period,
+} from '../../engine/business/periods';
 import { monthReport } from '../../text/business/payment';
+import { businessWording } from '../../text/business/wording';
 import { commonWording } from '../../text/common/wording';
-import { useHolidays } from '../calendar/useHolidays';
 import { AfterTyping } from '../components/AfterTyping';
+import { Card } from '../components/Card';
 import { ResultFooter } from '../components/results/ResultFooter';
 import { Screen } from '../components/Screen';
-import { useLanguage } from '../hooks/useLanguage';
+import { useLanguage, useWording } from '../hooks/useLanguage';
 import { useToday } from '../hooks/useToday';
 import { AboutTheYear } from './AboutTheYear';
 import { CeilingBanner } from './CeilingBanner';
@@ -17,53 +23,69 @@ import { MonthSummary } from './MonthSummary';
 import { OverdueMonths } from './OverdueMonths';
 import { Shortcuts } from './Shortcuts';
 import { TurnoverChart } from './TurnoverChart';
-import { useBusinessYear } from './useBusinessYear';
 import { useSelectedPeriod } from './useSelectedPeriod';
+import { ShownYearProvider, useShownYear } from './useShownYear';
 import { YearStepper } from './YearStepper';
 
-export function BusinessScreen(): ReactNode {
-  const language = useLanguage();
-  const today = useToday();
-  const holidays = useHolidays();
-  const [period, select] = useSelectedPeriod();
-  const { year, month } = monthOf(period);
-  const { figures, problem } = useBusinessYear(year);
-  const payment = paymentFor(figures, month, holidays, today);
-  const payments = paymentsOf(figures, holidays, today);
-  const applies = figures.schemeEndedBy === null;
-  const hasResult = applies && problem === undefined && figures.hasTurnover;
+function Answer(): ReactNode {
+  const { figures, problem, payment } = useShownYear();
   return (
-    <Screen
-      title={commonWording[language].tabs.business}
-      actions={<YearStepper year={year} onChange={(to) => select(openingPeriod(to, today))} />}
-      pinned={
-        <MonthSummary
-          payment={payment}
-          problem={problem}
-          isEmptyYear={!figures.hasTurnover}
-          isAboveCeiling={figures.ceilingPassedInMonth !== null}
-        />
-      }
-    >
+    <MonthSummary
+      payment={payment}
+      problem={problem}
+      isEmptyYear={!figures.hasTurnover}
+      isAboveCeiling={figures.ceilingPassedInMonth !== null}
+    />
+  );
+}
+
+function FirstSteps({ period }: { period: Period }): ReactNode {
+  const { figures } = useShownYear();
+  const applies = figures.schemeEndedBy === null;
+  return (
+    <>
       {!applies && <CeilingBanner figures={figures} />}
       <Shortcuts period={period} canPay={applies} />
-      {periodHolding(today) === periodOf(year, 1) && <LastDecember year={year} />}
-      <MonthList
-        figures={figures}
-        payments={payments}
-        showsTax={hasResult}
-        selected={period}
-        onSelect={select}
+    </>
+  );
+}
+
+function Details(): ReactNode {
+  const language = useLanguage();
+  const { figures, payment, hasResult } = useShownYear();
+  return (
+    <AfterTyping>
+      {hasResult && <OverdueMonths figures={figures} />}
+      {hasResult && <TurnoverChart figures={figures} selectedMonth={payment.month.month} />}
+      <AboutTheYear year={figures.year} />
+      <ResultFooter
+        topic="business"
+        report={hasResult ? () => monthReport(figures, payment, language) : undefined}
       />
-      <AfterTyping>
-        {hasResult && <OverdueMonths payments={payments} />}
-        {hasResult && <TurnoverChart figures={figures} selectedMonth={month} />}
-        <AboutTheYear year={year} />
-        <ResultFooter
-          topic="business"
-          report={hasResult ? () => monthReport(figures, payment, language) : undefined}
-        />
-      </AfterTyping>
-    </Screen>
+    </AfterTyping>
+  );
+}
+
+export function BusinessScreen(): ReactNode {
+  const { tabs } = useWording(commonWording);
+  const { months } = useWording(businessWording);
+  const today = useToday();
+  const [period, select] = useSelectedPeriod();
+  const { year } = monthOf(period);
+  return (
+    <ShownYearProvider period={period}>
+      <Screen
+        title={tabs.business}
+        actions={<YearStepper year={year} onChange={(to) => select(openingPeriod(to, today))} />}
+        pinned={<Answer />}
+      >
+        <FirstSteps period={period} />
+        {periodHolding(today) === periodOf(year, 1) && <LastDecember year={year} />}
+        <Card dense title={months.title} subtitle={months.meaning}>
+          <MonthList selected={period} onSelect={select} />
+        </Card>
+        <Details />
+      </Screen>
+    </ShownYearProvider>
   );
 }

@@ -7,6 +7,7 @@ import { monthReceipts } from '../../text/business/receipts';
 import { businessWording } from '../../text/business/wording';
 import { formatMonth } from '../../text/dates';
 import { useHolidays } from '../calendar/useHolidays';
+import { AfterTyping } from '../components/AfterTyping';
 import { Button } from '../components/Button';
 import { ReceiptCard } from '../components/results/ReceiptCard';
 import { ResultFooter } from '../components/results/ResultFooter';
@@ -49,14 +50,16 @@ export function MonthScreen(): ReactNode {
           onPress={() => markPaid([payment.month], words.markedPaid(title))}
         />
       )}
-      {hasResult &&
-        monthReceipts(figures, payment.month, language).map((receipt) => (
-          <ReceiptCard key={receipt.title} receipt={receipt} />
-        ))}
-      <ResultFooter
-        topic="business"
-        report={hasResult ? () => monthReport(figures, payment, language) : undefined}
-      />
+      <AfterTyping>
+        {hasResult &&
+          monthReceipts(figures, payment.month, language).map((receipt) => (
+            <ReceiptCard key={receipt.title} receipt={receipt} />
+          ))}
+        <ResultFooter
+          topic="business"
+          report={hasResult ? () => monthReport(figures, payment, language) : undefined}
+        />
+      </AfterTyping>
     </Screen>
   );
 }

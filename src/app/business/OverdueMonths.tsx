@@ -1,14 +1,16 @@
 import type { ReactNode } from 'react';
-import type { Payment } from '../../engine/business/payment';
+import type { BusinessYear } from '../../engine/business/year';
 import { businessWording } from '../../text/business/wording';
 import { Notice } from '../components/Notice';
 import { useWording } from '../hooks/useLanguage';
 import { usePaidMarks } from './usePaidMarks';
+import { usePayments } from './usePayments';
 
 /** Spares someone who enters a past year from marking its months one by one. */
-export function OverdueMonths({ payments }: { payments: readonly Payment[] }): ReactNode {
+export function OverdueMonths({ figures }: { figures: BusinessYear }): ReactNode {
   const words = useWording(businessWording).months;
   const { markPaid } = usePaidMarks();
+  const payments = usePayments(figures);
   const months = payments.filter(({ status }) => status === 'overdue').map(({ month }) => month);
   if (months.length < 2) return null;
   return (

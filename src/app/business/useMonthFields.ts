@@ -54,8 +54,11 @@ export function useMonthFields(field: MonthField): MonthFields {
 
   const textOf = (period: Period): string => fieldOf(period, field, turnover, draft).text;
 
+  const isWrong = (period: Period): boolean =>
+    period in draft && readAmount(textOf(period)).status === 'invalid';
+
   const wrongMonthIn = (year: number): number | undefined =>
-    MONTHS.find((month) => readAmount(textOf(periodOf(year, month))).status === 'invalid');
+    MONTHS.find((month) => isWrong(periodOf(year, month)));
 
   const enter = (period: Period): void => {
     const typed = current(period);

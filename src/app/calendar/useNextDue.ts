@@ -1,6 +1,6 @@
-import { useDeferredValue } from 'react';
 import { inDateOrder } from '../../engine/calendar/agenda';
 import { taxesDue, vehiclesDue, type DueItem } from '../../engine/calendar/nextDue';
+import { useAfterTyping } from '../hooks/useAfterTyping';
 import { useData } from '../hooks/useData';
 import { useToday } from '../hooks/useToday';
 import { useHolidays } from './useHolidays';
@@ -17,7 +17,7 @@ function useVehiclesDue(): DueItem[] {
 export function useNextDue(): DueItem[] {
   const vehicles = useVehiclesDue();
   // This tab stays mounted while turnover is typed in another, and must not hold up a key press.
-  const turnover = useDeferredValue(useData('turnover'));
+  const turnover = useAfterTyping(useData('turnover'));
   const holidays = useHolidays();
   const today = useToday();
   return inDateOrder([...taxesDue(turnover, holidays, today), ...vehicles]);

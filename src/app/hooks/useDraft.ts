@@ -4,8 +4,8 @@ import { useServices } from '../services';
 export interface Draft<Fields> {
   draft: Fields;
   edit: (changes: Partial<Fields>) => void;
-  /** Goes back to `initial`, as after a save. */
-  discard: () => void;
+  /** Goes back to `initial`, as after a save. Returns its undoing. */
+  discard: () => () => void;
   isEdited: boolean;
 }
 
@@ -15,10 +15,12 @@ export function useDraft<Fields extends object>(key: string, initial: Fields): D
   const edits = useStore(drafts, (all) => all[key]);
   const edit = (changes: Partial<Fields>): void =>
     drafts.setState((all) => ({ [key]: { ...all[key], ...changes } }));
-  const discard = (): void =>
-    drafts.setState(
-      (all) => Object.fromEntries(Object.entries(all).filter(([other]) => other !== key)),
-      true,
-    );
+  const discard = (): (() => void) => {
+    const all = drafts.getState();
+    const discarded = all[key];
+    const others = Object.entries(all).filter(([other]) => other !== key);
+    drafts.setState(Object.fromEntries(others), true);
+    return () => discarded && drafts.setState({ [key]: discarded });
+  };
   return { draft: { ...initial, ...edits }, edit, discard, isEdited: edits !== undefined };
 }

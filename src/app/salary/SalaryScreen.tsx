@@ -7,7 +7,8 @@ import { AfterTyping } from '../components/AfterTyping';
 import { Card } from '../components/Card';
 import { ResultFooter } from '../components/results/ResultFooter';
 import { Screen } from '../components/Screen';
-import { useLanguage } from '../hooks/useLanguage';
+import { shareHook } from '../hooks/shareHook';
+import { useLanguage, useWording } from '../hooks/useLanguage';
 import { BasicFields } from './form/BasicFields';
 import { MoreOptions } from './form/MoreOptions';
 import { MonthStepper } from './MonthStepper';
@@ -17,47 +18,80 @@ import { SalaryHeader } from './SalaryHeader';
 import { SalaryLinks } from './SalaryLinks';
 import { useSalary } from './useSalary';
 
-export function SalaryScreen(): ReactNode {
-  const language = useLanguage();
-  const { form, edit, profile, period, show, reading, result } = useSalary();
+const [SalaryProvider, useShownSalary] = shareHook(useSalary);
+
+function ShownMonth(): ReactNode {
+  const { form, period, show } = useShownSalary();
   const { year, month } = period;
-  const slip = result && payslipNearest(result, month);
+  const { firstMonth, lastMonth } = form;
   return (
-    <Screen
-      title={commonWording[language].tabs.salary}
-      actions={
-        <MonthStepper
-          year={year}
-          month={month}
-          firstMonth={form.firstMonth}
-          lastMonth={form.lastMonth}
-          onChange={show}
-        />
-      }
-      pinned={
-        <SalaryHeader
-          year={year}
-          month={month}
-          job={result?.job}
-          slip={slip}
-          fromTakeHome={form.payIs === 'net'}
-          hint={formWording[language].hints[reading.hint]}
-        />
-      }
-    >
-      <Card>
-        <OpenProfileRow name={profile?.name} />
-        <BasicFields form={form} edit={edit} />
-        <MoreOptions form={form} edit={edit} faulty={reading.faulty} />
-      </Card>
-      <AfterTyping>
-        {result ? (
-          <SalaryDetails year={result} month={month} wantedTakeHome={reading.wantedTakeHome} />
-        ) : (
-          <SalaryLinks hasResult={false} />
-        )}
-        <ResultFooter topic="salary" report={slip && (() => monthReport(result, slip, language))} />
-      </AfterTyping>
-    </Screen>
+    <MonthStepper
+      year={year}
+      month={month}
+      firstMonth={firstMonth}
+      lastMonth={lastMonth}
+      onChange={show}
+    />
+  );
+}
+
+function Answer(): ReactNode {
+  const { hints } = useWording(formWording);
+  const { form, period, reading, result } = useShownSalary();
+  const { year, month } = period;
+  return (
+    <SalaryHeader
+      year={year}
+      month={month}
+      job={result?.job}
+      slip={result && payslipNearest(result, month)}
+      fromTakeHome={form.payIs === 'net'}
+      hint={hints[reading.hint]}
+    />
+  );
+}
+
+function Fields(): ReactNode {
+  const salary = useShownSalary();
+  const { form, edit, reading } = salary;
+  return (
+    <>
+      <OpenProfileRow salary={salary} />
+      <BasicFields form={form} edit={edit} />
+      <MoreOptions form={form} edit={edit} faulty={reading.faulty} />
+    </>
+  );
+}
+
+function Details(): ReactNode {
+  const language = useLanguage();
+  const { period, reading, result } = useShownSalary();
+  const { month } = period;
+  return (
+    <AfterTyping>
+      {result ? (
+        <SalaryDetails year={result} month={month} wantedTakeHome={reading.wantedTakeHome} />
+      ) : (
+        <SalaryLinks hasResult={false} />
+      )}
+      <ResultFooter
+        topic="salary"
+        report={result && (() => monthReport(result, payslipNearest(result, month), language))}
+      />
+    </AfterTyping>
+  );
+}
+
+export function SalaryScreen(): ReactNode {
+  const { tabs } = useWording(commonWording);
+  return (
+    <SalaryProvider>
+      <Screen title={tabs.salary} actions={<ShownMonth />} pinned={<Answer />}>
+        <Card>
+          <Fields />
+        </Card>
+        <Details />
+      </Screen>
+    </SalaryProvider>
   );
 }

@@ -5,6 +5,7 @@ import { cautions } from '../../text/salary/explanations';
 import { formWording } from '../../text/salary/form/wording';
 import { yearReceipts, yearReport } from '../../text/salary/reports';
 import { screenWording } from '../../text/salary/screens/wording';
+import { AfterTyping } from '../components/AfterTyping';
 import { Card } from '../components/Card';
 import { ReceiptCard } from '../components/results/ReceiptCard';
 import { ResultFooter } from '../components/results/ResultFooter';
@@ -22,7 +23,8 @@ import { MonthList, TakeHomeChart } from './YearMonths';
 export function YearScreen(): ReactNode {
   const language = useLanguage();
   const words = screenWording[language];
-  const { form, edit, profile, period, show, reading, result } = useSalary();
+  const salary = useSalary();
+  const { form, edit, period, show, reading, result } = salary;
   const { year } = period;
   if (!result && !reading.faulty.includes('extraPay')) return <NoSalary screenTitle={words.year} />;
   return (
@@ -46,20 +48,22 @@ export function YearScreen(): ReactNode {
       }
     >
       <Card dense>
-        <OpenProfileRow name={profile?.name} />
+        <OpenProfileRow salary={salary} />
         <OptionGroup section="extraPay" form={form} edit={edit} faulty={reading.faulty} />
       </Card>
-      {result && (
-        <>
-          <TakeHomeChart payslips={result.payslips} />
-          <Cautions texts={cautions(result, result.payslips, language)} />
-          <MonthList year={result} />
-          {yearReceipts(result, language).map((receipt) => (
-            <ReceiptCard key={receipt.title} receipt={receipt} />
-          ))}
-        </>
-      )}
-      <ResultFooter topic="salary" report={result && (() => yearReport(result, language))} />
+      <AfterTyping>
+        {result && (
+          <>
+            <TakeHomeChart payslips={result.payslips} />
+            <Cautions texts={cautions(result, result.payslips, language)} />
+            <MonthList year={result} />
+            {yearReceipts(result, language).map((receipt) => (
+              <ReceiptCard key={receipt.title} receipt={receipt} />
+            ))}
+          </>
+        )}
+        <ResultFooter topic="salary" report={result && (() => yearReport(result, language))} />
+      </AfterTyping>
     </Screen>
   );
 }

@@ -3,7 +3,7 @@ import { hasOneOffs } from '../../engine/salary/otherYears';
 import { salaryYear, type SalaryYear } from '../../engine/salary/year';
 import type { Profile } from '../../store/records/profile';
 import { useData } from '../hooks/useData';
-import { useDraft } from '../hooks/useDraft';
+import { useDraft, type Draft } from '../hooks/useDraft';
 import { readForm, type FormReading } from './form/readForm';
 import { BLANK_FORM, formOf, type FormProps, type SalaryForm } from './form/salaryForm';
 import { currentPay, lastSavedFirst } from './profiles/profileJob';
@@ -29,7 +29,7 @@ export interface Salary extends FormProps, Omit<OpenProfile, 'chosen'> {
   hasMovedYear: boolean;
   /** The open profile, as saved, would give other figures. */
   isUnsaved: boolean;
-  discard: () => void;
+  discard: Draft<SalaryForm>['discard'];
 }
 
 const NOTHING_CHOSEN: Shown = {};
@@ -44,7 +44,9 @@ export function useOpenProfile(): OpenProfile {
   return { profile, chosen: draft, show: edit };
 }
 
-function opened(profile: Profile | undefined, thisYear: number): [SalaryForm, year: number] {
+/** A hook of its own, so that it is not worked out again at each key press. */
+function useSavedForm(profile: Profile | undefined): [SalaryForm, year: number] {
+  const thisYear = useThisMonth().year;
   if (!profile) return [BLANK_FORM, thisYear];
   const { job, wantedTakeHome } = currentPay(profile, thisYear);
   return [formOf(job, wantedTakeHome), job.year];
@@ -54,7 +56,7 @@ function opened(profile: Profile | undefined, thisYear: number): [SalaryForm, ye
 export function useSalary(): Salary {
   const now = useThisMonth();
   const { profile, chosen, show } = useOpenProfile();
-  const [saved, savedYear] = opened(profile, now.year);
+  const [saved, savedYear] = useSavedForm(profile);
   const { draft: form, edit, discard } = useDraft(`salary/${profile?.id ?? ''}`, saved);
   const year = chosen.year ?? savedYear;
   const month = nearestMonthWorked(form, chosen.month ?? now.month);

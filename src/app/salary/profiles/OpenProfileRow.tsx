@@ -12,20 +12,21 @@ import { useData } from '../../hooks/useData';
 import { useWording } from '../../hooks/useLanguage';
 import { useAppNavigation } from '../../navigation/hooks';
 import { MovedYearNotice } from '../MovedYearNotice';
-import { useSalary } from '../useSalary';
+import type { Salary } from '../useSalary';
 
-function DiscardChanges(): ReactNode {
+type DiscardProps = Pick<Salary, 'discard' | 'show' | 'hasMovedYear'> & { year: number };
+
+function DiscardChanges({ discard, show, hasMovedYear, year }: DiscardProps): ReactNode {
   const words = useWording(screenWording);
   const { actions } = useWording(commonWording);
-  const { form, edit, discard, period, show, hasMovedYear } = useSalary();
   const goBackToSaved = (): void => {
-    discard();
+    const restore = discard();
     if (hasMovedYear) show({ year: undefined });
     showToast(words.discarded, {
       label: actions.undo,
       onPress: () => {
-        edit(form);
-        show(period);
+        restore();
+        show({ year });
       },
     });
   };
@@ -33,11 +34,13 @@ function DiscardChanges(): ReactNode {
 }
 
 /** Says whose salary the fields hold, once there is more than one that it could be. */
-export function OpenProfileRow({ name }: { name: string | undefined }): ReactNode {
+export function OpenProfileRow({ salary }: { salary: Salary }): ReactNode {
   const words = useWording(screenWording);
   const navigation = useAppNavigation();
   const hasProfiles = useData('profiles').length > 0;
-  const { period, hasMovedYear, isUnsaved } = useSalary();
+  const { profile, period, hasMovedYear, isUnsaved, discard, show } = salary;
+  const { year } = period;
+  const name = profile?.name;
   const isSaved = name !== undefined && !isUnsaved;
   return (
     <>
@@ -57,10 +60,12 @@ export function OpenProfileRow({ name }: { name: string | undefined }): ReactNod
               </Text>
             </ListRow>
           </View>
-          {isUnsaved && <DiscardChanges />}
+          {isUnsaved && (
+            <DiscardChanges discard={discard} show={show} hasMovedYear={hasMovedYear} year={year} />
+          )}
         </View>
       )}
-      {hasMovedYear && <MovedYearNotice year={period.year} />}
+      {hasMovedYear && <MovedYearNotice year={year} />}
     </>
   );
 }

@@ -1,27 +1,31 @@
 import type { ReactNode } from 'react';
-import type { Estimate } from '../../../engine/vehicle/estimate';
-import type { Outlook } from '../../../engine/vehicle/outlook';
+import { vehicleFormWording } from '../../../text/vehicle/form/wording';
 import { besideTotal, whenPaid } from '../../../text/vehicle/headline';
+import { vehicleListWording } from '../../../text/vehicle/list/wording';
 import { vehicleReceiptWording } from '../../../text/vehicle/receipt/wording';
 import { ResultHeader } from '../../components/results/ResultHeader';
 import { Text } from '../../components/Text';
-import { useLanguage } from '../../hooks/useLanguage';
+import { useLanguage, useWording } from '../../hooks/useLanguage';
 import { useToday } from '../../hooks/useToday';
+import { useCalculation } from '../useCalculation';
 
-export interface Result {
-  estimate: Estimate;
-  outlook: Outlook;
+/** What to see to while there is no result. */
+function useHint(): string {
+  const { hints } = useWording(vehicleFormWording);
+  const { unknownRegion } = useWording(vehicleListWording);
+  const { saved, entry, visit, region } = useCalculation();
+  const [missing] = entry.missing;
+  if (saved && !region) return unknownRegion;
+  if (!saved && missing) return hints[missing];
+  return visit.draft.on.trim() === '' ? hints.paidOn : hints.invalid;
 }
 
-interface Props {
-  result: Result | undefined;
-  hint: string;
-}
-
-export function AmountToBring({ result, hint }: Props): ReactNode {
+export function AmountToBring(): ReactNode {
   const language = useLanguage();
   const words = vehicleReceiptWording[language];
   const today = useToday();
+  const { result } = useCalculation();
+  const hint = useHint();
   const lines = result ? besideTotal(result.estimate, result.outlook, language) : [];
   return (
     <ResultHeader

@@ -7,26 +7,20 @@ import { vehicleFormWording } from '../../../text/vehicle/form/wording';
 import { ListRow } from '../../components/ListRow';
 import { Sheet } from '../../components/Sheet';
 import { Text } from '../../components/Text';
-import { useData } from '../../hooks/useData';
 import { useWording } from '../../hooks/useLanguage';
-import { useParams } from '../../navigation/hooks';
-import { useVehicleDraft } from '../fields/useVehicleDraft';
 
 interface Props {
   offer: ProvinceOffer;
-  onPickRegion: (code: string) => void;
+  onPick: (weightText: string) => void;
   onClose: () => void;
 }
 
 /** Asks for the body type on the way from a preset to its province, with what each would cost. */
-export function BodyTypeSheet({ offer, onPickRegion, onClose }: Props): ReactNode {
+export function BodyTypeSheet({ offer, onPick, onClose }: Props): ReactNode {
   const words = useWording(vehicleFormWording);
-  const id = useParams<'VehicleCalculator'>()?.id;
-  const { edit } = useVehicleDraft(useData('vehicles').find((vehicle) => vehicle.id === id));
   const pick = (weightFactor: Rate): void => {
     onClose();
-    edit({ weight: formatFactor(weightFactor) });
-    onPickRegion(offer.region.code);
+    onPick(formatFactor(weightFactor));
   };
   return (
     <Sheet title={words.switchTo(offer.region.name)} onClose={onClose}>

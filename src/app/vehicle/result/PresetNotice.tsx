@@ -4,15 +4,21 @@ import { presetNote } from '../../../text/vehicle/notes';
 import { Notice } from '../../components/Notice';
 import { useLanguage } from '../../hooks/useLanguage';
 import { RegionSheet } from '../fields/RegionSheet';
-import type { Result } from './AmountToBring';
+import type { Result } from '../useCalculation';
 import { BodyTypeSheet } from './BodyTypeSheet';
 
+/** As the vehicle's form holds it. */
+export interface RegionChange {
+  regionCode: string;
+  weight?: string;
+}
+
 interface Props extends Result {
-  onPickRegion: (code: string) => void;
+  onChangeRegion: (change: RegionChange) => void;
 }
 
 /** Under a preset, offers the province's own figure. */
-export function PresetNotice({ estimate, outlook, onPickRegion }: Props): ReactNode {
+export function PresetNotice({ estimate, outlook, onChangeRegion }: Props): ReactNode {
   const language = useLanguage();
   const words = vehicleFormWording[language];
   const [isPicking, setPicking] = useState(false);
@@ -20,17 +26,22 @@ export function PresetNotice({ estimate, outlook, onPickRegion }: Props): ReactN
   if (text === undefined) return null;
   const offer = outlook.inProvince;
   const label = offer ? words.switchTo(offer.region.name) : words.chooseRegion;
+  const pick = (regionCode: string): void => onChangeRegion({ regionCode });
   const onPress = (): void =>
-    offer?.byBody.length === 0 ? onPickRegion(offer.region.code) : setPicking(true);
+    offer?.byBody.length === 0 ? pick(offer.region.code) : setPicking(true);
   const close = (): void => setPicking(false);
   return (
     <>
       <Notice text={text} action={{ label, onPress }} />
       {isPicking &&
         (offer ? (
-          <BodyTypeSheet offer={offer} onPickRegion={onPickRegion} onClose={close} />
+          <BodyTypeSheet
+            offer={offer}
+            onPick={(weight) => onChangeRegion({ regionCode: offer.region.code, weight })}
+            onClose={close}
+          />
         ) : (
-          <RegionSheet chosen={estimate.region.code} onPick={onPickRegion} onClose={close} />
+          <RegionSheet chosen={estimate.region.code} onPick={pick} onClose={close} />
         ))}
     </>
   );
