@@ -34,7 +34,9 @@ function VerdictNotice({ check }: { check: PayslipCheck }): ReactNode {
       text={text}
     >
       {causes.map((cause) => (
-        <Text key={cause}>{cause}</Text>
+        <Text key={cause} variant="label">
+          {cause}
+        </Text>
       ))}
     </Notice>
   );
