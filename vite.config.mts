@@ -1,5 +1,5 @@
 import react from '@vitejs/plugin-react';
-import { defineConfig } from 'vite';
+import { defineConfig, type Rolldown } from 'vite';
 import { installable } from './web/plugins/installable.mts';
 import { securityPolicy } from './web/plugins/securityPolicy.mts';
 
@@ -7,6 +7,13 @@ const extensions = ['.web.tsx', '.web.ts', '.web.mjs', '.web.js', '.tsx', '.ts',
 
 // Some React Native libraries ship JSX in .js files.
 const moduleTypes = { '.js': 'jsx' } as const;
+
+// What screens have in common comes as one file. Left alone it is some eighty, and asking the service
+// worker for them keeps a slow phone busy through its first taps.
+const chunkGroups: Rolldown.CodeSplittingGroup[] = [
+  { name: 'start', tags: ['$initial'] },
+  { name: 'common', minShareCount: 2, test: (id) => !/papaparse|csvFile/.test(id) },
+];
 
 const port = Number(process.env.PORT ?? 4173);
 
@@ -24,7 +31,7 @@ export default defineConfig(({ command, mode }) => ({
     assetsInlineLimit: 0,
     modulePreload: { polyfill: false },
     chunkSizeWarningLimit: 1000,
-    rolldownOptions: { moduleTypes },
+    rolldownOptions: { moduleTypes, output: { codeSplitting: { groups: chunkGroups } } },
   },
   server: { host: '127.0.0.1', port },
   preview: { host: '127.0.0.1', port },
