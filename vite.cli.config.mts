@@ -4,8 +4,13 @@ import { defineConfig } from 'vite';
 export default defineConfig({
   publicDir: false,
   ssr: { noExternal: true },
-  // fflate's build for Node loads worker threads, which nothing here uses.
-  resolve: { alias: [{ find: /^fflate$/, replacement: 'fflate/browser' }] },
+  // These libraries' builds for Node load worker threads and streams, which nothing here uses.
+  resolve: {
+    alias: [
+      { find: /^fflate$/, replacement: 'fflate/browser' },
+      { find: /^papaparse$/, replacement: 'papaparse/papaparse.min.js' },
+    ],
+  },
   build: {
     ssr: 'src/cli/main.ts',
     outDir: 'dist/cli',

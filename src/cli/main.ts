@@ -1,6 +1,7 @@
 #!/usr/bin/env node
 import { dayOf } from '../engine/days';
 import { languageOfLocale } from '../engine/language';
+import { writeLine } from './output';
 import { run } from './run';
 import { UsageError } from './UsageError';
 
@@ -10,11 +11,8 @@ const { LC_ALL, LC_MESSAGES, LANG } = process.env;
 run(process.argv.slice(2), {
   today: dayOf(now.getFullYear(), now.getMonth() + 1, now.getDate()),
   language: languageOfLocale(LC_ALL || LC_MESSAGES || LANG || ''),
-}).then(
-  (output) => console.log(output),
-  (error: unknown) => {
-    if (!(error instanceof UsageError)) throw error;
-    console.error(`pajak: ${error.message.replace(/\s+/g, ' ')}`);
-    process.exitCode = 2;
-  },
-);
+}).then(writeLine, (error: unknown) => {
+  if (!(error instanceof UsageError)) throw error;
+  console.error(`pajak: ${error.message.replace(/\s+/g, ' ')}`);
+  process.exitCode = 2;
+});

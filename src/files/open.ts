@@ -1,8 +1,8 @@
-import { strFromU8 } from 'fflate';
 import { readDelimited } from './delimited';
 import { FILE_TOO_LARGE, MAX_FILE_BYTES } from './limits';
 import { SalesRefusal, type Progress, type Sheet } from './sheet';
-import { readWorkbook } from './workbook/workbook';
+
+// fflate builds its tables as it loads, so it is imported only where it is needed.
 
 const ZIP_SIGNATURE = [0x50, 0x4b, 3, 4];
 
@@ -10,20 +10,28 @@ export function checkFileSize(bytes: number): void {
   if (bytes > MAX_FILE_BYTES) throw new SalesRefusal(FILE_TOO_LARGE);
 }
 
+async function decoded(bytes: Uint8Array): Promise<string> {
+  if (typeof TextDecoder !== 'undefined') return new TextDecoder().decode(bytes);
+  const { strFromU8 } = await import('fflate');
+  return strFromU8(bytes);
+}
+
+async function sheetsOf(input: Uint8Array | string, progress: Progress): Promise<Sheet[]> {
+  if (typeof input !== 'string' && ZIP_SIGNATURE.every((byte, index) => input[index] === byte)) {
+    const { readWorkbook } = await import('./workbook/workbook');
+    return readWorkbook(input, progress);
+  }
+  const text = typeof input === 'string' ? input : await decoded(input);
+  if (text.includes('\0') || text.startsWith('%PDF')) {
+    throw new SalesRefusal({ kind: 'unknownFormat' });
+  }
+  return [await readDelimited(text, progress)];
+}
+
 /** The sheets that hold anything, from a file's bytes or from pasted text. */
 export async function openSheets(input: Uint8Array | string, progress: Progress): Promise<Sheet[]> {
   checkFileSize(input.length);
-  let sheets: Sheet[];
-  if (typeof input !== 'string' && ZIP_SIGNATURE.every((byte, index) => input[index] === byte)) {
-    sheets = await readWorkbook(input, progress);
-  } else {
-    const text = typeof input === 'string' ? input : strFromU8(input);
-    if (text.includes('\0') || text.startsWith('%PDF')) {
-      throw new SalesRefusal({ kind: 'unknownFormat' });
-    }
-    sheets = [await readDelimited(text, progress)];
-  }
-  const filled = sheets.filter(({ rows }) => rows.length > 0);
-  if (filled.length === 0) throw new SalesRefusal({ kind: 'noRows' });
-  return filled;
+  const sheets = (await sheetsOf(input, progress)).filter(({ rows }) => rows.length > 0);
+  if (sheets.length === 0) throw new SalesRefusal({ kind: 'noRows' });
+  return sheets;
 }

@@ -1,5 +1,6 @@
 import { MAX_AMOUNT, type Rupiah } from '../../engine/money';
 import type { Place } from '../../text/import/findings';
+import { remembered } from '../remembered';
 import { SalesRefusal, textOf, type Cell, type Row } from '../sheet';
 import { commasGroupIn, readAmountCell, readQuantityCell, SMALL_AMOUNT } from './amountCell';
 import { columnsNamed, dateStyleOf, type AmountColumns } from './columns';
@@ -17,14 +18,6 @@ const LOST_AFTER_CURRENCY = /^(-?rp\.?)\ufffd(?=\d)/i;
 
 /** A bare day's number, whose month only a title can give. */
 export const DAY_ONLY: CellMonth = { month: 0 };
-
-export function remembered<Key, Value>(read: (key: Key) => Value): (key: Key) => Value {
-  const values = new Map<Key, Value>();
-  return (key) => {
-    if (!values.has(key)) values.set(key, read(key));
-    return values.get(key) as Value;
-  };
-}
 
 /** As much of a cell as a message needs, on one line and without control characters. */
 export function excerptOf(cell: Cell | undefined): string {

@@ -1,7 +1,7 @@
 import { isRealDay, partsOf } from '../../engine/days';
 import { monthNamed, readDay } from '../../text/reading/day';
+import { serialReader } from '../serialDays';
 import { textOf, type Cell } from '../sheet';
-import { serialReader } from '../workbook/cells';
 
 /** The month that a cell falls in. "Januari" names no year. */
 export interface CellMonth {

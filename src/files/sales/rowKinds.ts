@@ -1,6 +1,6 @@
 import type { LeftOutReason } from '../../text/import/findings';
+import { remembered } from '../remembered';
 import { textOf, type Cell, type Row } from '../sheet';
-import { remembered } from './cellReaders';
 import { columnsNamed } from './columns';
 import {
   isTotalLabel,

@@ -1,4 +1,4 @@
-import { addDays, type Day } from '../../engine/days';
+import type { Day } from '../../engine/days';
 import { MAX_COLUMNS } from '../limits';
 import { SalesRefusal, type Cell, type Row } from '../sheet';
 import { attributeOf, runsOf, tagsOf, unescapeXml } from './xml';
@@ -28,18 +28,6 @@ export function dateStylesOf(styles: string): boolean[] {
   }
   const tags = between('cellXfs').match(/<xf\b[^>]*>/g) ?? [];
   return tags.map((tag) => dateFormats.has(attributeOf(tag, 'numFmtId')));
-}
-
-/** Turns a spreadsheet's count of days into a day, working each out once. */
-export function serialReader(from1904 = false): (serial: number) => Day {
-  const days = new Map<number, Day>();
-  return (serial) => {
-    // Half a second's grace, since a computed midnight may fall just short.
-    const count = Math.floor(serial + 0.5 / 86_400);
-    const day = days.get(count) ?? addDays(from1904 ? '1904-01-01' : '1899-12-30', count);
-    days.set(count, day);
-    return day;
-  };
 }
 
 /** The value of an attribute, for the tags that there are millions of. `opening` is like ` r="`. */

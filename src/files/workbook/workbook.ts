@@ -1,3 +1,4 @@
+import { serialReader } from '../serialDays';
 import {
   checkRowCount,
   isFilled,
@@ -8,7 +9,7 @@ import {
   type Sheet,
 } from '../sheet';
 import { unpack, type TextSink } from './archive';
-import { dateStylesOf, readRow, serialReader, type Lookups } from './cells';
+import { dateStylesOf, readRow, type Lookups } from './cells';
 import { attributeOf, eachElement, runsOf, tagsOf, wholeTags } from './xml';
 
 const ROWS_AT_A_TIME = 250;
