@@ -1,8 +1,10 @@
-import { DecodeUTF8, Unzip, UnzipInflate, unzipSync } from 'fflate';
+import { DecodeUTF8, Inflate } from 'fflate';
 import { MAX_UNPACKED_BYTES } from '../limits';
 import { SalesRefusal, type Progress } from '../sheet';
+import { entriesOf, type ZipEntry } from './zipDirectory';
 
-const STEP_BYTES = 16 * 1024;
+/** Unpacks to about 80 kB of a sheet's XML. */
+const STEP_BYTES = 8 * 1024;
 
 /** Takes a part's text piece by piece. */
 export type TextSink = (text: string, isLast: boolean) => void;
@@ -13,53 +15,56 @@ function checkSize(bytes: number): void {
   }
 }
 
-function guarded(step: () => void): void {
+function guarded<Result>(step: () => Result): Result {
   try {
-    step();
+    return step();
   } catch (error) {
     throw error instanceof SalesRefusal ? error : new SalesRefusal({ kind: 'damagedWorkbook' });
   }
 }
 
-/** What the archive's own directory says, which costs no unpacking. */
-function checkDeclaredSize(archive: Uint8Array): void {
-  let size = 0;
-  unzipSync(archive, {
-    filter: ({ originalSize }) => {
-      size += originalSize;
-      return false;
-    },
-  });
-  checkSize(size);
-}
+/** Links name a part from the archive's root or from its `xl` folder, in any letter case. */
+const nameOf = (path: string): string =>
+  path
+    .toLowerCase()
+    .replace(/\\/g, '/')
+    .replace(/^[./]*(xl\/)?/, '');
 
-/** Unpacks, a little at a time, each part for which `sinkOf` gives a sink. */
-export async function unpack(
-  archive: Uint8Array,
-  sinkOf: (path: string) => TextSink | undefined,
-  progress: Progress,
-): Promise<void> {
-  guarded(() => checkDeclaredSize(archive));
+/** A workbook's parts, unpacked when they are asked for. */
+export class Archive {
+  private readonly parts: ReadonlyMap<string, ZipEntry>;
+  private readonly length: number;
+  private bytesRead = 0;
+  private bytesUnpacked = 0;
 
-  let size = 0;
-  const unzip = new Unzip((file) => {
-    const sink = sinkOf(file.name);
-    if (!sink) return;
+  constructor(
+    bytes: Uint8Array,
+    private readonly progress: Progress,
+  ) {
+    const entries = guarded(() => entriesOf(bytes));
+    checkSize(entries.reduce((sum, { size }) => sum + size, 0));
+    this.parts = new Map(entries.map((entry) => [nameOf(entry.path), entry]));
+    this.length = bytes.length;
+  }
+
+  /** Unpacks a part a little at a time. One that is absent gives no text. */
+  async unpack(path: string, sink: TextSink): Promise<void> {
+    const part = this.parts.get(nameOf(path));
+    if (!part) return;
     const decoder = new DecodeUTF8(sink);
-    file.ondata = (error, bytes, isLast) => {
-      if (error) throw error;
+    const take = (bytes: Uint8Array, isLast: boolean): void => {
       // The directory may understate.
-      size += bytes.length;
-      checkSize(size);
+      this.bytesUnpacked += bytes.length;
+      checkSize(this.bytesUnpacked);
       decoder.push(bytes, isLast);
     };
-    file.start();
-  });
-  unzip.register(UnzipInflate);
+    const unpacker = part.isDeflated ? new Inflate(take) : { push: take };
 
-  for (let start = 0; start < archive.length; start += STEP_BYTES) {
-    const end = Math.min(start + STEP_BYTES, archive.length);
-    guarded(() => unzip.push(archive.subarray(start, end), end === archive.length));
-    await progress(end / archive.length);
+    for (let start = 0; start < part.packed.length; start += STEP_BYTES) {
+      const step = part.packed.subarray(start, start + STEP_BYTES);
+      guarded(() => unpacker.push(step, start + STEP_BYTES >= part.packed.length));
+      this.bytesRead += step.length;
+      await this.progress(Math.min(1, this.bytesRead / this.length));
+    }
   }
 }

@@ -1,94 +1,87 @@
 import type { Day } from '../../engine/days';
 import { MAX_COLUMNS } from '../limits';
+import { remembered } from '../remembered';
 import { SalesRefusal, type Cell, type Row } from '../sheet';
-import { attributeOf, runsOf, tagsOf, unescapeXml } from './xml';
+import { attributeOf, runsOf, unescapeXml } from './xml';
 
 /** What a sheet's cells refer to in the rest of the workbook. */
-export interface Lookups {
+interface Lookups {
   strings: readonly string[];
-  /** Whether each style shows its number as a date. */
   dateStyles: readonly boolean[];
   dayOfSerial: (serial: number) => Day;
 }
 
-/** ECMA-376 Part 1, 18.8.30: the built-in formats that show a date. */
-const BUILT_IN_DATES = ['14', '15', '16', '17', '22'];
-/** Quoted text, colours, currencies, escapes and padding, whose letters mean nothing. */
-const FORMAT_LITERALS = /"[^"]*"|\[[^\]]*\]|[\\_*].|general|rp|idr/gi;
 /** 31 December 9999. */
 const LAST_SERIAL = 2_958_465;
 
-export function dateStylesOf(styles: string): boolean[] {
-  const dateFormats = new Set(BUILT_IN_DATES);
-  const between = (name: string): string =>
-    styles.split(`<${name}`)[1]?.split(`</${name}`)[0] ?? '';
-  for (const tag of tagsOf(between('numFmts'), 'numFmt')) {
-    const code = attributeOf(tag, 'formatCode').replace(FORMAT_LITERALS, '');
-    if (/[dy]|mmm/i.test(code)) dateFormats.add(attributeOf(tag, 'numFmtId'));
-  }
-  const tags = between('cellXfs').match(/<xf\b[^>]*>/g) ?? [];
-  return tags.map((tag) => dateFormats.has(attributeOf(tag, 'numFmtId')));
-}
+/**
+ * A cell's attributes before its address, its column's letters, its other attributes, and then
+ * either its bare value or whatever else it holds. On Hermes one match is quicker than the several
+ * searches that it replaces.
+ */
+const CELL =
+  /<c(?:(|\s[^>]*?)\sr="([A-Z]+)\d+"|\b)([^>/]*)(?:><v>([^<]+)<\/v><\/c>|\/>|>([^]*?)(?:<\/c>|$))/g;
+const ROW_NUMBER = /^[^>]*\sr="(\d+)"/;
 
-/** The value of an attribute, for the tags that there are millions of. `opening` is like ` r="`. */
-function quickAttribute(tag: string, opening: string): string {
-  const start = tag.indexOf(opening);
-  return start < 0
-    ? ''
-    : tag.slice(start + opening.length, tag.indexOf('"', start + opening.length));
-}
-
-/** 0 for "A7". */
-function columnOf(address: string): number {
-  let column = 0;
-  for (let index = 0; address.charCodeAt(index) >= 65; index += 1) {
-    column = column * 26 + address.charCodeAt(index) - 64;
-  }
-  if (column < 1 || column > MAX_COLUMNS) throw new SalesRefusal({ kind: 'damagedWorkbook' });
+/** 0 for "A". */
+function columnOf(letters: string): number {
+  const column = [...letters].reduce((sum, letter) => sum * 26 + letter.charCodeAt(0) - 64, 0);
+  if (column > MAX_COLUMNS) throw new SalesRefusal({ kind: 'damagedWorkbook' });
   return column - 1;
 }
 
-function valueOf(tag: string, xml: string, lookups: Lookups): Cell {
-  const type = quickAttribute(tag, ' t="');
+/** How the cells that have these attributes are read. */
+interface CellKind {
+  type: string;
+  read: (value: string) => Cell;
+}
+
+function valueReader(type: string, style: number, lookups: Lookups): CellKind['read'] {
+  if (type === 's') {
+    return (value) => {
+      const text = lookups.strings[+value];
+      if (text === undefined) throw new SalesRefusal({ kind: 'damagedWorkbook' });
+      return text;
+    };
+  }
+  if (type === 'b') return (value) => (value === '1' ? 'TRUE' : 'FALSE');
+  // Errors such as #REF! stay as text too, so that one in an amount stops the import.
+  if (type !== '' && type !== 'n') return unescapeXml;
+  if (!lookups.dateStyles[style]) return Number;
+  return (value) => (+value >= 1 && +value <= LAST_SERIAL ? lookups.dayOfSerial(+value) : +value);
+}
+
+/** Reads a cell that holds more than a bare value: its own text, or a formula. */
+function readContent(xml: string, { type, read }: CellKind): Cell {
   if (type === 'inlineStr') return runsOf(xml);
   const end = xml.lastIndexOf('</v>');
   const value = end < 0 ? '' : xml.slice(xml.lastIndexOf('>', end) + 1, end);
+  if (value !== '') return read(value);
   // A formula that was saved without its result must not pass for an empty cell.
-  if (value === '') return type !== 'str' && xml.includes('<f') ? '=…' : '';
-
-  if (type === 's') {
-    const text = lookups.strings[Number(value)];
-    if (text === undefined) throw new SalesRefusal({ kind: 'damagedWorkbook' });
-    return text;
-  }
-  if (type === 'b') return value === '1' ? 'TRUE' : 'FALSE';
-  // Errors such as #REF! stay as text too, so that one in an amount stops the import.
-  if (type !== '' && type !== 'n') return unescapeXml(value);
-  const number = Number(value);
-  const isDate = lookups.dateStyles[Number(quickAttribute(tag, ' s="'))];
-  return isDate && number >= 1 && number <= LAST_SERIAL ? lookups.dayOfSerial(number) : number;
+  return type !== 'str' && xml.includes('<f') ? '=…' : '';
 }
 
-/** A run's format may hold <color> and <charset>, which begin as a cell does. */
-function withoutRunFormats(xml: string): string {
-  return xml.includes('<rPr>') ? xml.replace(/<rPr>[^]*?<\/rPr>/g, '') : xml;
-}
+/** The reader takes the last row that opens in `xml`. Rows and cells need not state an address. */
+export function rowReader(lookups: Lookups): (xml: string, numberAbove: number) => Row {
+  const columnAt = remembered(columnOf);
+  const kindOf = remembered((attributes: string): CellKind => {
+    const type = attributeOf(attributes, 't');
+    return { type, read: valueReader(type, Number(attributeOf(attributes, 's')), lookups) };
+  });
 
-/** Reads the last row that opens in `xml`. Rows and cells need not state their address. */
-export function readRow(xml: string, numberAbove: number, lookups: Lookups): Row {
-  const row = xml.slice(xml.lastIndexOf('<row'));
-  const cells: Cell[] = [];
-  let column = -1;
-  for (const element of withoutRunFormats(row).split('<c').slice(1)) {
-    const tag = element.slice(0, element.indexOf('>'));
-    const address = quickAttribute(tag, ' r="');
-    column = address === '' ? column + 1 : columnOf(address);
-    const value = valueOf(tag, element, lookups);
-    // Formatting alone can stretch a row over thousands of empty cells.
-    if (value !== '') cells[column] = value;
-  }
-  return {
-    number: Number(quickAttribute(row.slice(0, row.indexOf('>')), ' r="')) || numberAbove + 1,
-    cells,
+  return (xml, numberAbove) => {
+    const row = xml.slice(xml.lastIndexOf('<row'));
+    const cells: Cell[] = [];
+    let column = -1;
+    CELL.lastIndex = 0;
+    for (let match = CELL.exec(row); match; match = CELL.exec(row)) {
+      const { 1: before = '', 2: letters, 3: after, 4: bare, 5: content = '' } = match;
+      column = letters === undefined ? column + 1 : columnAt(letters);
+      const kind = kindOf(before + after);
+      const value = bare === undefined ? readContent(content, kind) : kind.read(bare);
+      // Formatting alone can stretch a row over thousands of empty cells.
+      if (value !== '') cells[column] = value;
+    }
+    return { number: Number(ROW_NUMBER.exec(row)?.[1]) || numberAbove + 1, cells };
   };
 }

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
-import { strToU8, zipSync } from 'fflate';
+import { strToU8, unzipSync, zipSync } from 'fflate';
 import readWithLibrary from 'read-excel-file/universal';
-import { edited, imported, noProgress, workbookOf } from '../../../test/salesFiles';
+import { edited, imported, noProgress, sample, workbookOf } from '../../../test/salesFiles';
 import { readWorkbook } from './workbook';
 
 const day = (text) => new Date(`${text}T00:00:00Z`);
@@ -43,12 +43,13 @@ test('any workbook has the values that read-excel-file finds in it', async () =>
 });
 
 test.each`
-  form                         | xml
-  ${'a formula'}               | ${'<c r="B2"><f>2*2500</f><v>5000</v></c>'}
-  ${'a formula that is text'}  | ${'<c r="B2" t="str"><f>"5.000"</f><v>5.000</v></c>'}
-  ${'text in formatted runs'}  | ${'<c r="B2" t="inlineStr"><is><r><rPr><color rgb="FF0000"/></rPr><t>5</t></r><r><t xml:space="preserve">.000 </t></r></is></c>'}
-  ${'a cell with no address'}  | ${'<c><v>5E3</v></c><c r="C2" s="1"/>'}
-  ${'XML laid out over lines'} | ${'\n  <c r="B2">\n    <v>5000</v>\n  </c>\n'}
+  form                              | xml
+  ${'a formula'}                    | ${'<c r="B2"><f>2*2500</f><v>5000</v></c>'}
+  ${'a formula that is text'}       | ${'<c r="B2" t="str"><f>"5.000"</f><v>5.000</v></c>'}
+  ${'text in formatted runs'}       | ${'<c r="B2" t="inlineStr"><is><r><rPr><color rgb="FF0000"/></rPr><t>5</t></r><r><t xml:space="preserve">.000 </t></r></is></c>'}
+  ${'a cell with no address'}       | ${'<c><v>5E3</v></c><c r="C2" s="1"/>'}
+  ${'a cell with its address last'} | ${'<c r="C2"/><c t="n" s="0" r="B2"><v>5000</v></c>'}
+  ${'XML laid out over lines'}      | ${'\n  <c r="B2">\n    <v>5000</v>\n  </c>\n'}
 `('an amount may be $form', async ({ xml }) => {
   expect((await imported(await withAmount(xml))).turnover).toEqual({ '2026-01': 5000 });
 });
@@ -108,6 +109,15 @@ describe('a workbook of several sheets', () => {
     expect((await imported(workbook, { sheet: '*' })).turnover).toEqual({ '2026-01': 10_000 });
   });
 
+  test("does not take a chart's sheet for the worksheet of the same number", async () => {
+    const workbook = edited(
+      await workbookOf({ january, Grafik: [] }),
+      /workbook.xml.rels$/,
+      (xml) => xml.replace('worksheets/sheet2.xml', '/xl/chartsheets/sheet1.xml'),
+    );
+    expect((await imported(workbook)).turnover).toEqual({ '2026-01': 5000 });
+  });
+
   test('names the sheet of a bad row', async () => {
     const workbook = await workbookOf({ january, Feb: [...february, ['30/02/2026', 1000]] });
     expect((await imported(workbook)).refusal).toMatch(/^Sheet Feb, row 4: "30\/02\/2026"/);
@@ -117,6 +127,28 @@ describe('a workbook of several sheets', () => {
 test('a workbook that was cut short is refused', async () => {
   const workbook = await withAmount('');
   expect((await imported(workbook.slice(0, -100))).refusal).toMatch(/damaged/);
+});
+
+test('a workbook may be stored without compression', async () => {
+  const stored = zipSync(unzipSync(await withAmount('<c r="B2"><v>5000</v></c>')), { level: 0 });
+  expect((await imported(stored)).turnover).toEqual({ '2026-01': 5000 });
+});
+
+test('a workbook may be a Zip64 archive', async () => {
+  expect((await imported(sample('zip64.xlsx'))).turnover).toEqual({ '2026-01': 5000 });
+});
+
+test('a workbook with any byte changed is read or refused, and never crashes', async () => {
+  const workbook = await withAmount('<c r="B2"><v>5000</v></c>');
+  const changes = [fc.nat(workbook.length - 1), fc.nat(255)];
+  await fc.assert(
+    fc.asyncProperty(...changes, async (at, byte) => {
+      const { turnover, refusal } = await imported(
+        Uint8Array.from(workbook).fill(byte, at, at + 1),
+      );
+      expect(turnover ?? refusal).toBeDefined();
+    }),
+  );
 });
 
 test('an archive that is no workbook is refused', async () => {

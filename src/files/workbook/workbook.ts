@@ -3,49 +3,32 @@ import {
   checkRowCount,
   isFilled,
   SalesRefusal,
-  stretchOf,
   type Progress,
   type Row,
   type Sheet,
 } from '../sheet';
-import { unpack, type TextSink } from './archive';
-import { dateStylesOf, readRow, type Lookups } from './cells';
+import { Archive } from './archive';
+import { rowReader } from './cells';
+import { dateStylesOf } from './styles';
 import { attributeOf, eachElement, runsOf, tagsOf, wholeTags } from './xml';
 
-const ROWS_AT_A_TIME = 250;
-const SMALL_PARTS = new Set(['workbook.xml', 'workbook.xml.rels', 'styles.xml']);
-
-/** A workbook's parts by their file names, which are unique enough without their folders. */
-interface Parts {
-  small: Map<string, string>;
-  strings: string[];
-  /** The XML of each sheet's rows that hold a value. */
-  rows: Map<string, string[]>;
-  rowCount: number;
+async function xmlOf(archive: Archive, path: string): Promise<string> {
+  let whole = '';
+  await archive.unpack(
+    path,
+    wholeTags((xml) => (whole += xml)),
+  );
+  return whole;
 }
 
-const fileNameOf = (path: string): string => path.replace(/.*[\\/]/, '').toLowerCase();
-
-function sinkOf(path: string, parts: Parts): TextSink | undefined {
-  const name = fileNameOf(path);
-  if (SMALL_PARTS.has(name)) {
-    return wholeTags((xml) => parts.small.set(name, (parts.small.get(name) ?? '') + xml));
-  }
-  if (name === 'sharedstrings.xml') {
-    return eachElement('si', (xml) => {
-      // An empty string may be written as <si/>, which has no closing tag.
-      for (const item of xml.split('<si/>')) parts.strings.push(runsOf(item));
-    });
-  }
-  if (!/worksheets[\\/][^\\/]+\.xml$/i.test(path)) return undefined;
-  const rows: string[] = [];
-  parts.rows.set(name, rows);
-  return eachElement('row', (xml) => {
-    if (!xml.includes('</v>') && !xml.includes('</is>')) return;
-    rows.push(xml);
-    parts.rowCount += 1;
-    checkRowCount(parts.rowCount);
-  });
+async function stringsOf(archive: Archive): Promise<string[]> {
+  const strings: string[] = [];
+  const take = (xml: string): void => {
+    // An empty string may be written as <si/>, which has no closing tag.
+    for (const item of xml.split('<si/>')) strings.push(runsOf(item));
+  };
+  await archive.unpack('sharedStrings.xml', eachElement('si', take));
+  return strings;
 }
 
 /**
@@ -53,31 +36,31 @@ function sinkOf(path: string, parts: Parts): TextSink | undefined {
  * for the whole of a long file, and gives a cell that shows #REF! as an empty one.
  */
 export async function readWorkbook(bytes: Uint8Array, progress: Progress): Promise<Sheet[]> {
-  const parts: Parts = { small: new Map(), strings: [], rows: new Map(), rowCount: 0 };
-  await unpack(bytes, (path) => sinkOf(path, parts), stretchOf(progress, 0, 0.5));
-
-  const workbook = parts.small.get('workbook.xml');
-  if (workbook === undefined) throw new SalesRefusal({ kind: 'unknownFormat' });
-  const links = tagsOf(parts.small.get('workbook.xml.rels') ?? '', 'Relationship');
-  const lookups: Lookups = {
-    strings: parts.strings,
-    dateStyles: dateStylesOf(parts.small.get('styles.xml') ?? ''),
+  const archive = new Archive(bytes, progress);
+  const workbook = await xmlOf(archive, 'workbook.xml');
+  if (workbook === '') throw new SalesRefusal({ kind: 'unknownFormat' });
+  const links = tagsOf(await xmlOf(archive, '_rels/workbook.xml.rels'), 'Relationship');
+  const readRow = rowReader({
+    strings: await stringsOf(archive),
+    dateStyles: dateStylesOf(await xmlOf(archive, 'styles.xml')),
     dayOfSerial: serialReader(/date1904=["'](1|true)/.test(workbook)),
-  };
+  });
 
   const sheets: Sheet[] = [];
-  let rowsRead = 0;
+  let rowCount = 0;
   for (const tag of tagsOf(workbook, 'sheet')) {
     const link = links.find((other) => attributeOf(other, 'Id') === attributeOf(tag, 'id'));
     const rows: Row[] = [];
     let number = 0;
-    for (const xml of parts.rows.get(fileNameOf(attributeOf(link ?? '', 'Target'))) ?? []) {
-      const row = readRow(xml, number, lookups);
+    const take = (xml: string): void => {
+      const row = readRow(xml, number);
       number = row.number;
-      if (row.cells.some(isFilled)) rows.push(row);
-      rowsRead += 1;
-      if (rowsRead % ROWS_AT_A_TIME === 0) await progress(0.5 + rowsRead / parts.rowCount / 2);
-    }
+      if (!row.cells.some(isFilled)) return;
+      rows.push(row);
+      rowCount += 1;
+      checkRowCount(rowCount);
+    };
+    await archive.unpack(attributeOf(link ?? '', 'Target'), eachElement('row', take));
     sheets.push({ name: attributeOf(tag, 'name'), rows });
   }
   return sheets;
