@@ -1,8 +1,19 @@
-import { defineConfig } from 'vite';
+import { execFileSync } from 'node:child_process';
+import { defineConfig, type Plugin } from 'vite';
+
+const saveBytecode: Plugin = {
+  name: 'save-bytecode',
+  writeBundle({ dir }) {
+    // In a process of its own, whose V8 flags are those that pajak will run with.
+    const code = "require('./pajak.cjs').saveBytecode(v8.setFlagsFromString)";
+    execFileSync(process.execPath, ['-e', code], { cwd: dir });
+  },
+};
 
 // Most of an answer's time goes to loading code, so each command is a minified chunk of its own.
 export default defineConfig({
   publicDir: false,
+  plugins: [saveBytecode],
   ssr: { noExternal: true },
   // These libraries' builds for Node load worker threads and streams, which nothing here uses.
   resolve: {
@@ -12,12 +23,13 @@ export default defineConfig({
     ],
   },
   build: {
-    ssr: 'src/cli/main.ts',
+    ssr: true,
     outDir: 'dist/cli',
     target: 'node20',
     minify: true,
     rolldownOptions: {
-      output: { format: 'cjs', entryFileNames: 'pajak.cjs', chunkFileNames: '[name].cjs' },
+      input: { pajak: 'src/cli/launcher.ts', main: 'src/cli/main.ts' },
+      output: { format: 'cjs', entryFileNames: '[name].cjs', chunkFileNames: '[name].cjs' },
     },
   },
 });

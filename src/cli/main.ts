@@ -1,4 +1,3 @@
-#!/usr/bin/env node
 import { dayOf } from '../engine/days';
 import { languageOfLocale } from '../engine/language';
 import { writeLine } from './output';
