@@ -149,6 +149,25 @@ test('dates that could be read either way say so, and can be turned round', asyn
   await expect(months(page)).toContainText('May 2026');
 });
 
+test("an order's total on each of its rows is asked about, and counted once", async ({ page }) => {
+  await chooseSales(page, 'Tgl;Nota;Barang;Total\n15/01/2026;7;Kue;9000\n15/01/2026;7;Teh;9000');
+  await expect(alert(page)).toContainText("may be the order's total");
+  await expect(button(page, 'Save as turnover')).toHaveCount(0);
+  await chip(page, "Its order's total").click();
+  await expect(result(page)).toHaveText('Rp9.000');
+  await chip(page, 'Its own sales').click();
+  await expect(result(page)).toHaveText('Rp18.000');
+});
+
+test("a running total is asked about, and the title's year can be corrected", async ({ page }) => {
+  await chooseSales(page, 'Rekap 2021\nBulan;Omzet Kumulatif\nJanuari;5000\nFebruari;12000');
+  await chip(page, 'A running total').click();
+  await expect(byId(page, 'left-out')).toContainText('Dated before 2022');
+  await button(page, 'Next year').click();
+  await expect(months(page)).toContainText('January 2022Rp5.000February 2022Rp7.000');
+  await expect(text(page, 'was changed to 2022')).toBeVisible();
+});
+
 test('a file that is in already leads with Replace', async ({ page }) => {
   await chooseSales(page, DECEMBER);
   await button(page, 'Save as turnover').click();

@@ -2,7 +2,7 @@ import writeWorkbook from 'write-excel-file/node';
 import { commonWording } from '../../src/text/common/wording';
 import { importScreenWording } from '../../src/text/import/screen/wording';
 import { importWording } from '../../src/text/import/wording';
-import { button, expect, field, result, sheet, text } from '../support/app';
+import { button, chip, expect, field, result, sheet, text } from '../support/app';
 import { chooseSales, holdLongImport, openImport, sampleFile } from '../support/sales';
 import { tour } from '../support/tour';
 
@@ -40,6 +40,12 @@ tour('import', async ({ page, language, look }) => {
   await look('paste');
   await button(page, words.paste.read).click();
   await lookAt('bad-row', text(page, words.stopped));
+  await button(page, words.startAgain).click();
+
+  await choose('Rekap 2026\nBulan;Nota;Omzet Kumulatif\nMaret;1;5000\nApril;2;12000');
+  await lookAt('amount-kind', chip(page, words.amountKind.order));
+  await chip(page, words.amountKind.running).click();
+  await lookAt('running-total', result(page));
   await button(page, words.startAgain).click();
 
   const rows = [

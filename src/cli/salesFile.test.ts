@@ -73,6 +73,18 @@ test('the order of dates, empty dates and the sheet each have an option', async 
   expect((await pajakJson('business', '--file', ...all)).notes.join()).toContain('--date-order');
 });
 
+test('a running total and a repeated order total are asked about, with their option', async () => {
+  const running = fileOf('Bulan;Omzet Kumulatif\nJan 2026;5000\nFeb 2026;12000');
+  expect(await refusalOf(running)).toContain('--amount-is sale|running');
+  expect(await firstMonths(running, '--amount-is', 'running')).toEqual([2026, 5000, 7000]);
+  expect(await refusalOf(running, '--amount-is', 'order')).toContain('No column of order numbers');
+
+  const orders = fileOf('Tgl;Nota;Total\n15/01/2026;7;9000\n15/01/2026;7;9000');
+  expect(await refusalOf(orders)).toContain('--amount-is sale|order');
+  expect(await firstMonths(orders, '--amount-is', 'order')).toEqual([2026, 9000, 0]);
+  expect(await firstMonths(orders, '--amount-is', 'sale')).toEqual([2026, 18_000, 0]);
+});
+
 test('a refusal names its cause, in either language', async () => {
   expect(await refusalOf(samplePath('bad-amount.csv'), '--lang', 'id')).toMatch(
     /^Baris 3: "1.50.000" bukan nominal/,

@@ -5,7 +5,7 @@ import type { Language } from '../engine/language';
 import type { Rupiah } from '../engine/money';
 import { checkFileSize, openSheets } from '../files/open';
 import { amountName, columnName, columnNamed } from '../files/sales/names';
-import { ALL_SHEETS, planImport, type Choices, type Plan } from '../files/sales/plan';
+import { ALL_SHEETS, AMOUNT_KINDS, planImport, type Choices, type Plan } from '../files/sales/plan';
 import { problemOfTurnover, summarize } from '../files/sales/summarize';
 import { problemOf, SalesRefusal, type Sheet } from '../files/sheet';
 import { groupDigits } from '../text/format';
@@ -28,6 +28,9 @@ export interface FileTurnover {
 
 /** The option that answers a problem or a note, as the app's controls do. */
 const REMEDIES: Partial<Record<(SalesProblem | SalesNote)['kind'], string>> = {
+  saleOrRunning: '--amount-is sale|running',
+  alwaysRising: '--amount-is running',
+  saleOrOrder: '--amount-is sale|order',
   noDateColumn: '--date-column',
   noAmountColumn: '--amount-column',
   runningTotal: '--amount-column',
@@ -71,6 +74,7 @@ function choicesOf(sheets: readonly Sheet[], year: number, invocation: Invocatio
     sheet,
     dateColumn: columnOf('date-column'),
     amountColumn: columnOf('amount-column'),
+    amountKind: options.choice('amount-is', AMOUNT_KINDS),
     dateOrder: options.choice('date-order', ['day', 'month']),
     fillDates: options.has('fill-dates'),
   };

@@ -1,6 +1,5 @@
 import type { ReactNode } from 'react';
 import { sumOf } from '../../engine/money';
-import type { Choices } from '../../files/sales/plan';
 import { groupDigits } from '../../text/format';
 import { importScreenWording } from '../../text/import/screen/wording';
 import { importWording } from '../../text/import/wording';
@@ -8,16 +7,14 @@ import { Button } from '../components/Button';
 import { ResultHeader } from '../components/results/ResultHeader';
 import { Screen } from '../components/Screen';
 import { useWording } from '../hooks/useLanguage';
-import type { Attempt } from './attempt';
+import type { AttemptProps } from './attempt';
 import { LeftOutCard } from './LeftOutCard';
 import { MonthsCard } from './MonthsCard';
 import { Notes, ProblemNotice } from './notices';
 import { ReadingCard } from './ReadingCard';
 import { SaveButtons } from './SaveButtons';
 
-interface Props {
-  attempt: Attempt;
-  onChoose: (changes: Partial<Choices>) => void;
+interface Props extends AttemptProps {
   onClear: () => void;
 }
 
@@ -25,7 +22,7 @@ interface Props {
 export function Preview({ attempt, onChoose, onClear }: Props): ReactNode {
   const words = useWording(importScreenWording);
   const { rowsCounted } = useWording(importWording);
-  const { summary, problem } = attempt;
+  const { summary } = attempt;
   const found = summary && summary.months.length > 0 ? summary : undefined;
   return (
     <Screen
@@ -41,14 +38,7 @@ export function Preview({ attempt, onChoose, onClear }: Props): ReactNode {
       }
       footer={found && <SaveButtons months={found.months} />}
     >
-      {!found && (
-        <ProblemNotice
-          problem={problem ?? { kind: 'noSales' }}
-          plan={attempt.plan}
-          isFilling={attempt.choices.fillDates ?? false}
-          onChoose={onChoose}
-        />
-      )}
+      {!found && <ProblemNotice attempt={attempt} onChoose={onChoose} />}
       {found && (
         <>
           <Notes tone="warning" notes={found.notes} />

@@ -1,27 +1,20 @@
 import type { ReactNode } from 'react';
-import { TAX_YEARS } from '../../engine/business/periods';
 import { amountFrom, columnsOfDates, columnsOfMoney } from '../../files/sales/columns';
 import { amountName, columnName, distinctName } from '../../files/sales/names';
-import { ALL_SHEETS, type Choices } from '../../files/sales/plan';
-import type { SalesNote } from '../../text/import/findings';
+import { ALL_SHEETS } from '../../files/sales/plan';
 import { importScreenWording } from '../../text/import/screen/wording';
 import { importWording } from '../../text/import/wording';
 import { Card } from '../components/Card';
-import { ChoiceChips } from '../components/fields/ChoiceChips';
-import { Field } from '../components/fields/Field';
 import { SelectField } from '../components/fields/SelectField';
-import { SwitchRow } from '../components/fields/SwitchRow';
-import { Stepper } from '../components/Stepper';
 import { useWording } from '../hooks/useLanguage';
-import type { Attempt } from './attempt';
+import type { AttemptProps } from './attempt';
 import { columnChoices } from './columnChoices';
+import { Questions } from './Questions';
 
-interface Props {
-  attempt: Attempt;
-  onChoose: (changes: Partial<Choices>) => void;
-}
-
-function SheetField({ attempt: { source, choices, plan, problem }, onChoose }: Props): ReactNode {
+function SheetField({
+  attempt: { source, choices, plan, problem },
+  onChoose,
+}: AttemptProps): ReactNode {
   const words = useWording(importScreenWording);
   const found = plan.tables.length > 1 ? ALL_SHEETS : plan.first.sheet;
   return (
@@ -33,12 +26,14 @@ function SheetField({ attempt: { source, choices, plan, problem }, onChoose }: P
         ...source.sheets.map(({ name = '' }) => ({ value: name, label: name })),
       ]}
       value={problem?.kind === 'sheetsOverlap' ? undefined : (choices.sheet ?? found)}
-      onChange={(sheet) => onChoose({ sheet, dateColumn: undefined, amountColumn: undefined })}
+      onChange={(sheet) =>
+        onChoose({ sheet, dateColumn: undefined, amountColumn: undefined, amountKind: undefined })
+      }
     />
   );
 }
 
-function ColumnFields({ attempt: { plan }, onChoose }: Props): ReactNode {
+function ColumnFields({ attempt: { plan }, onChoose }: AttemptProps): ReactNode {
   const words = useWording(importScreenWording);
   const labels = useWording(importWording);
   const table = plan.first;
@@ -65,54 +60,13 @@ function ColumnFields({ attempt: { plan }, onChoose }: Props): ReactNode {
         placeholder={words.choose}
         choices={amounts}
         value={plan.amount?.amount}
-        onChange={(amountColumn) => onChoose({ amountColumn })}
+        onChange={(amountColumn) => onChoose({ amountColumn, amountKind: undefined })}
       />
     </>
   );
 }
 
-/** Each of these shows only for a file that raises its question. */
-function DateFields({ attempt: { choices, summary, problem }, onChoose }: Props): ReactNode {
-  const words = useWording(importScreenWording);
-  const notes = (kind: SalesNote['kind']): boolean =>
-    summary?.notes.some((note) => note.kind === kind) ?? false;
-  const { year, dateOrder, fillDates } = choices;
-  return (
-    <>
-      {notes('yearAssumed') && (
-        <Field label={words.yearOfDates}>
-          <Stepper
-            unit="year"
-            label={String(year)}
-            atFirst={year === TAX_YEARS.min}
-            atLast={year === TAX_YEARS.max}
-            onStep={(by) => onChoose({ year: year + by })}
-          />
-        </Field>
-      )}
-      {(dateOrder !== undefined || notes('dayFirstAssumed') || notes('monthFirst')) && (
-        <ChoiceChips
-          label={words.dateOrder.label}
-          choices={(['day', 'month'] as const).map((value) => ({
-            value,
-            label: words.dateOrder[value],
-          }))}
-          value={dateOrder ?? (notes('monthFirst') ? 'month' : 'day')}
-          onChange={(order) => onChoose({ dateOrder: order })}
-        />
-      )}
-      {(fillDates !== undefined || problem?.kind === 'noDate') && (
-        <SwitchRow
-          label={words.fillDates}
-          value={fillDates ?? false}
-          onChange={(value) => onChoose({ fillDates: value })}
-        />
-      )}
-    </>
-  );
-}
-
-export function ReadingCard(props: Props): ReactNode {
+export function ReadingCard(props: AttemptProps): ReactNode {
   const words = useWording(importScreenWording);
   const { source, plan } = props.attempt;
   return (
@@ -122,7 +76,7 @@ export function ReadingCard(props: Props): ReactNode {
     >
       {source.sheets.length > 1 && <SheetField {...props} />}
       <ColumnFields {...props} />
-      <DateFields {...props} />
+      <Questions {...props} />
     </Card>
   );
 }

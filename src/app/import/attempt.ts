@@ -19,6 +19,12 @@ export interface Attempt {
   problem?: SalesProblem;
 }
 
+/** For the parts that show an attempt, and start another with other choices. */
+export interface AttemptProps {
+  attempt: Attempt;
+  onChoose: (changes: Partial<Choices>) => void;
+}
+
 /** Opening takes most of the time. */
 const OPENING_SHARE = 0.7;
 

@@ -1,19 +1,21 @@
 import type { ReactNode } from 'react';
 import { columnNamed } from '../../files/sales/names';
-import type { Choices, Plan } from '../../files/sales/plan';
 import { describeSalesNote, describeSalesProblem } from '../../text/import/describe';
-import type { SalesNote, SalesProblem } from '../../text/import/findings';
+import type { SalesNote } from '../../text/import/findings';
 import { importScreenWording } from '../../text/import/screen/wording';
 import { Notice } from '../components/Notice';
 import { useLanguage } from '../hooks/useLanguage';
+import type { AttemptProps } from './attempt';
 
 /** The notes after which the totals may be wrong. The others only explain them. */
 const WARNINGS: readonly SalesNote['kind'][] = [
   'afterDiscount',
+  'alwaysRising',
   'dayFirstAssumed',
   'mixedDates',
   'noStatus',
   'orderTotals',
+  'runningTotalRead',
   'sheetsSkipped',
   'smallAmounts',
 ];
@@ -31,20 +33,13 @@ export function Notes(props: {
   return lines.length > 0 && <Notice tone={tone} text={lines.join('\n\n')} />;
 }
 
-interface Props {
-  problem: SalesProblem;
-  plan: Plan;
-  /** Empty dates are already being filled in. */
-  isFilling: boolean;
-  onChoose: (changes: Partial<Choices>) => void;
-}
-
-export function ProblemNotice({ problem, plan, isFilling, onChoose }: Props): ReactNode {
+export function ProblemNotice({ attempt, onChoose }: AttemptProps): ReactNode {
+  const { plan, choices, problem = { kind: 'noSales' } } = attempt;
   const language = useLanguage();
   const words = importScreenWording[language];
   const offer = problem.kind === 'noDateColumn' && problem.ofOrders ? problem.offer : undefined;
   const filling =
-    problem.kind === 'noDate' && !isFilling
+    problem.kind === 'noDate' && !choices.fillDates
       ? { label: words.fillDatesNow, onPress: () => onChoose({ fillDates: true }) }
       : undefined;
   const action =

@@ -17,6 +17,7 @@ import { businessCommandWording } from './businessWording';
 const FILE_OPTIONS = {
   'date-column': 'value',
   'amount-column': 'value',
+  'amount-is': 'value',
   sheet: 'value',
   'date-order': 'value',
   'fill-dates': 'flag',

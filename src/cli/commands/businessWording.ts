@@ -12,6 +12,7 @@ The final tax on a small business's turnover, month by month.
 With --file:
   --date-column NAME      In place of the date column that is found
   --amount-column NAME    In place of the amount column that is found
+  --amount-is KIND        A row's own sale, a running total or its order's total: sale|running|order
   --sheet NAME|'*'        A workbook's sheet, or all of them added up
   --date-order day|month  Which comes first in 05/01 (default: what the dates show, or else day)
   --fill-dates            A row without a date takes the one above`,
@@ -21,19 +22,20 @@ With --file:
 };
 
 const id: typeof en = {
-  help: `Pemakaian: pajak business (JUMLAH... | --file BERKAS) [--year T]
+  help: `Pemakaian: pajak business (JUMLAH... | --file FILE) [--year T]
 
 PPh Final UMKM atas omzet, bulan demi bulan.
 
   JUMLAH...               Omzet tiap bulan mulai Januari, misalnya 300jt 300jt
-  --file BERKAS           Berkas penjualan, CSV atau xlsx
-  --year T                Bawaan: tahun dalam berkas, atau tahun ini
+  --file FILE             File penjualan, CSV atau xlsx
+  --year T                Bawaan: tahun dalam file, atau tahun ini
 
 Dengan --file:
   --date-column NAMA      Pengganti kolom tanggal yang ditemukan
-  --amount-column NAMA    Pengganti kolom jumlah yang ditemukan
-  --sheet NAMA|'*'        Satu lembar, atau semua lembar dijumlahkan
-  --date-order day|month  Mana yang di depan pada 05/01 (bawaan: menurut isi berkas, atau tanggal)
+  --amount-column NAMA    Pengganti kolom nominal yang ditemukan
+  --amount-is JENIS       Penjualan baris itu, total berjalan, atau total pesanan: sale|running|order
+  --sheet NAMA|'*'        Satu sheet, atau semua sheet dijumlahkan
+  --date-order day|month  Mana yang di depan pada 05/01 (bawaan: menurut isi file, atau tanggal)
   --fill-dates            Baris tanpa tanggal memakai tanggal di atasnya`,
   amountsOrFile: 'Berikan salah satu: omzet tiap bulan atau --file. Lihat --help.',
   needsFile: (name) => `--${name} memerlukan --file.`,

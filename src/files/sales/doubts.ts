@@ -22,6 +22,7 @@ import {
   yearColumns,
 } from './layouts';
 import { distinctName } from './names';
+import { orderColumnOf } from './orders';
 import type { Table } from './table';
 
 // A heading in a person's own sheet can mislead, so its figures are held against their neighbours'.
@@ -51,11 +52,15 @@ function isSumOf(table: Table, amount: number, parts: readonly number[]): boolea
 }
 
 function hasCounts(table: Table, date: number | undefined): boolean {
-  const ofDates = [date, ...columnsNamed(table, [...monthColumns, ...yearColumns])];
+  const others = [
+    date,
+    orderColumnOf(table),
+    ...columnsNamed(table, [...monthColumns, ...yearColumns]),
+  ];
   return columnsHolding(table, isQuantity).some((column) => {
     const heading = table.headings[column];
     return (
-      isFilled(heading) && !ofDates.includes(column) && !mentions(heading, headingWords.numbering)
+      isFilled(heading) && !others.includes(column) && !mentions(heading, headingWords.numbering)
     );
   });
 }

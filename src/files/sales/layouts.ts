@@ -32,6 +32,7 @@ export const OWN_SHEET: Layout = {
     { column: lastResort },
   ],
 };
+export const quantityColumns = quantities;
 export const { monthColumns, yearColumns, statusColumns, typeColumns, remarkColumns } = data;
 export const { ledgerSides, salesWords, totalLabels, otherUnits, rowLabels, titles, headingWords } =
   data;

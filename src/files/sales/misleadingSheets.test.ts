@@ -169,6 +169,21 @@ test('a discount that cannot be added back gets a warning', async () => {
   expect((await read('Tgl;Diskon;Total | 15/1/26;10%;9000')).notes).toEqual(['afterDiscount']);
 });
 
+test.each([
+  ['a title', 'Rekap 2019 | Bulan;Omzet | Mei;1000', 7, { '2026-05': 1000 }],
+  ['the title of its days', 'Mei 2025 | Tgl;Omzet | 1;1000', 1, { '2026-05': 1000 }],
+  [
+    'stacked titles, but not in a date',
+    'Tahun 2024 | Bulan;Omzet | Mei;1000 | Tahun 2025 | Mei;3000 | Juni 2025;5000',
+    1,
+    { '2025-05': 1000, '2025-06': 5000, '2026-05': 3000 },
+  ],
+])('a wrong year can be corrected in %s', async (_, text, yearShift, turnover) => {
+  expect((await read(text)).notes).toEqual(['yearFromSheet']);
+  const corrected = await read(text, { yearShift });
+  expect([corrected.turnover, corrected.notes]).toEqual([turnover, ['yearChanged']]);
+});
+
 test("a sheet's name gives its year, or marks it as expenses", async () => {
   const sheet = (month, amount) => [
     ['Bulan', 'Jumlah'],

@@ -13,14 +13,20 @@ import { tableOf, type Table } from './table';
 
 export const ALL_SHEETS = '*';
 
+/** What a row's amount is: its own sale, the sales so far, or the total of the order it is part of. */
+export const AMOUNT_KINDS = ['sale', 'running', 'order'] as const;
+
 /** What the user has settled. Whatever is absent is found from the file. */
 export interface Choices {
   /** The year of dates that name none. */
   year: number;
+  /** Added to the year that the sheet gives those dates, where it gives the wrong one. */
+  yearShift?: number;
   /** A sheet's name, or `ALL_SHEETS` to add up sheets that share a month. */
   sheet?: string;
   dateColumn?: number;
   amountColumn?: number;
+  amountKind?: (typeof AMOUNT_KINDS)[number];
   dateOrder?: 'day' | 'month';
   /** A row without a date takes that of the row above. */
   fillDates?: boolean;

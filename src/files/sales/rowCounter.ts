@@ -2,24 +2,15 @@ import type { LeftOutReason, Place } from '../../text/import/findings';
 import { isFilled, SalesRefusal, textOf, type Row } from '../sheet';
 import { readAmountCell } from './amountCell';
 import { amountReader, DAY_ONLY, excerptOf, monthReader } from './cellReaders';
-import { columnsNamed, type AmountColumns } from './columns';
 import type { CellMonth } from './dateCell';
 import { keyOf } from './layouts';
+import type { Orders } from './orders';
 import { kindReader, type RowKind } from './rowKinds';
+import type { RowRules } from './rules';
 import { Sections } from './sections';
 import type { Table } from './table';
-import type { Tally } from './tally';
+import type { Sale, Tally } from './tally';
 import { hasTotalLabel, MonthsSeen, RunningSums } from './totalRows';
-
-export interface RowRules {
-  date: number;
-  amount: AmountColumns;
-  year: number;
-  monthFirst: boolean;
-  /** Nothing says whether the day or the month comes first. */
-  isOrderAssumed: boolean;
-  fillDates: boolean;
-}
 
 /** A delimiter too many or too few moves a row's cells under the wrong headings. */
 function isUneven({ cells }: Row, table: Table, amountColumn: number): boolean {
@@ -36,18 +27,17 @@ function signed(amount: number, kind: RowKind | undefined, place: Place): number
   return kind === 'return' ? 0 - Math.abs(amount) : amount;
 }
 
-/** Takes a table's rows in order: each is counted, left out with a reason, or stops the import. */
+/** Takes a table's rows in order: each is a sale, is left out with a reason, or stops the import. */
 export function rowCounter(
   table: Table,
   rules: RowRules,
   tally: Tally,
-): (row: Row, place: Place) => void {
+  orders: Orders | undefined,
+): (row: Row, place: Place) => Sale | undefined {
   const readKind = kindReader(table);
   const sections = new Sections(table, rules.date, rules.amount.amount);
   const readMonth = monthReader(table, rules.date, rules.monthFirst);
   const readRowAmount = amountReader(table, rules.amount);
-  const [orderColumn] = rules.amount.isOrderTotal ? columnsNamed(table, table.layout.orders) : [];
-  const orders = new Set<string>();
   const seen = new MonthsSeen();
   const sums = new RunningSums();
   let monthAbove: CellMonth | undefined;
@@ -63,11 +53,13 @@ export function rowCounter(
     return readAmountCell(cell).value === 0 ? 'notASale' : undefined;
   }
 
-  function isRepeated({ cells }: Row, amount: number): boolean {
-    if (orderColumn === undefined || !isFilled(cells[orderColumn])) return false;
-    // A spreadsheet may have rounded long order numbers into one, so the rest must agree too.
-    const key = `${textOf(cells[orderColumn])} ${textOf(cells[rules.date])} ${amount}`;
-    return orders.size === orders.add(key).size;
+  /** A date that names no year takes the sheet's, as the user may have corrected it. */
+  function withSheetsYear(found: CellMonth, written: CellMonth | undefined): CellMonth {
+    const dated = sections.withYear(found);
+    if (dated.year === undefined || written?.year !== undefined) return dated;
+    const year = dated.year + rules.yearShift;
+    tally.note({ kind: rules.yearShift === 0 ? 'yearFromSheet' : 'yearChanged', year });
+    return { ...dated, year };
   }
 
   function filledMonth({ cells }: Row, place: Place): CellMonth {
@@ -78,7 +70,7 @@ export function rowCounter(
     return monthAbove;
   }
 
-  function count(row: Row, place: Place): LeftOutReason | undefined {
+  function read(row: Row, place: Place): Sale | LeftOutReason {
     const written = readMonth(row);
     const kind = readKind(row);
     const undated = written ? undefined : reasonOfUndated(row);
@@ -89,7 +81,7 @@ export function rowCounter(
     // A bare month may be only the first line of a title.
     const title = isBareMonth ? {} : sections.reach(place);
     const found = written === DAY_ONLY ? title.month && readMonth(row, title.month) : written;
-    const dated = found && sections.withYear(found);
+    const dated = found && withSheetsYear(found, written);
     monthAbove = dated ?? monthAbove;
     if (title.isExpenses) return 'expense';
     if (kind && kind !== 'return' && kind !== 'returned' && kind !== 'monthTotal') return kind;
@@ -105,22 +97,22 @@ export function rowCounter(
       if (isWholeMonth && sums.comeTo(value)) return 'total';
       throw new SalesRefusal({ kind: 'monthAndDays', place });
     }
-    if (isRepeated(row, value)) return 'repeatedOrder';
+    if (orders?.isRepeat(row, value) && rules.amount.isOrderTotal) return 'repeatedOrder';
     const { year, month, dependsOnOrder } = dated ?? filledMonth(row, place);
 
     if (year === undefined) tally.note({ kind: 'yearAssumed', year: rules.year });
-    else if (found && found.year === undefined) tally.note({ kind: 'yearFromSheet' });
     if (dependsOnOrder && rules.isOrderAssumed) tally.note({ kind: 'dayFirstAssumed' });
     if (isRounded) tally.count('rounded');
     if (isSmall) tally.count('smallAmounts');
     sums.add(row, value);
-    tally.add({ year: year ?? rules.year, month }, value, place);
-    return undefined;
+    return { year: year ?? rules.year, month, amount: value, place };
   }
 
   return (row, place) => {
-    const reason = count(row, place);
-    if (reason === 'total') sums.restart();
-    if (reason) tally.leaveOut(reason, place);
+    const result = read(row, place);
+    if (typeof result !== 'string') return result;
+    if (result === 'total') sums.restart();
+    tally.leaveOut(result, place);
+    return undefined;
   };
 }

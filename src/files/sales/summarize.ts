@@ -1,47 +1,23 @@
 import { MAX_AMOUNT } from '../../engine/money';
 import type { MonthTotal, SalesProblem, SalesSummary } from '../../text/import/findings';
-import { SalesRefusal, type Cell, type Progress } from '../sheet';
-import { columnsOfDates, lacksStatus } from './columns';
-import { looksHalfSwapped, orderShownBy } from './dateOrder';
-import { columnOfSides, discountOn } from './doubts';
-import { mentions, otherUnits } from './layouts';
-import { columnName } from './names';
+import { SalesRefusal, type Progress } from '../sheet';
+import { headingWords, mentions } from './layouts';
+import { distinctName } from './names';
+import { Orders } from './orders';
 import { ALL_SHEETS, type Choices, type Plan } from './plan';
-import { rowCounter, type RowRules } from './rowCounter';
-import { Tally } from './tally';
+import { rowCounter } from './rowCounter';
+import { rulesOf } from './rules';
+import { chanceOfRunning, salesIn } from './runningTotals';
+import { Tally, type Sale } from './tally';
 
 const ROWS_AT_A_TIME = 500;
+const SALES_SAMPLED = 1000;
 
-function rulesOf(plan: Plan, choices: Choices, tally: Tally): RowRules {
-  const { first, tables, date, amount } = plan;
-  if (date === undefined) {
-    const [offer] = columnsOfDates(first).map((column) => columnName(first, column));
-    const ofOrders = first.layout.name !== undefined;
-    throw new SalesRefusal({ kind: 'noDateColumn', ofOrders, offer });
-  }
-  if (amount === undefined) throw new SalesRefusal(plan.doubt ?? { kind: 'noAmountColumn' });
-  const column = columnName(first, amount.amount);
-  if (mentions(column, otherUnits)) throw new SalesRefusal({ kind: 'notInRupiah', column });
-  const sides = columnOfSides(first);
-  if (sides !== undefined)
-    throw new SalesRefusal({ kind: 'debitAndCredit', column: columnName(first, sides) });
-
-  const dates = tables.flatMap(({ rows }) => rows.map(({ cells }): Cell => cells[date] ?? ''));
-  const order = choices.dateOrder ?? orderShownBy(dates);
-  if (order === 'month') tally.note({ kind: 'monthFirst' });
-  if (looksHalfSwapped(dates)) tally.note({ kind: 'mixedDates' });
-  if (amount.isOrderTotal) tally.note({ kind: 'orderTotals' });
-  if (discountOn(first, amount) !== undefined) tally.note({ kind: 'afterDiscount' });
-  if (lacksStatus(first)) tally.note({ kind: 'noStatus' });
-  return {
-    date,
-    amount,
-    year: choices.year,
-    monthFirst: order === 'month',
-    // Every export that the layouts know puts the day first.
-    isOrderAssumed: order === undefined && first.layout.name === undefined,
-    fillDates: choices.fillDates ?? false,
-  };
+/** Asks where the amounts are likely a running total, and warns where they may be. */
+function checkRunning(column: string, sales: readonly Sale[], tally: Tally): void {
+  const chance = mentions(column, headingWords.running) ? 'likely' : chanceOfRunning(sales);
+  if (chance === 'likely') throw new SalesRefusal({ kind: 'saleOrRunning', column });
+  if (chance === 'possible') tally.note({ kind: 'alwaysRising' });
 }
 
 /** Adds a file's sales up by month, or throws a `SalesRefusal` for the first thing in the way. */
@@ -60,16 +36,36 @@ export async function summarize(
   if (namesSheets) tally.note({ kind: 'sheetsRead', names: tables.map(({ sheet = '' }) => sheet) });
   if (skippedSheets.length > 0) tally.note({ kind: 'sheetsSkipped', names: skippedSheets });
 
+  const column = distinctName(plan.first, rules.amount.amount);
+  const isRunning = choices.amountKind === 'running';
+  // An export's columns are known, and a price times a quantity is one row's own.
+  const isKindOpen =
+    !choices.amountKind &&
+    plan.first.layout.name === undefined &&
+    rules.amount.quantity === undefined;
+  const sales: Sale[] = [];
   let rowsRead = 0;
   for (const table of tables) {
-    const count = rowCounter(table, rules, tally);
+    const orders =
+      isKindOpen || rules.amount.isOrderTotal ? new Orders(table, rules.date) : undefined;
+    const saleOf = rowCounter(table, rules, tally, orders);
     const sheet = namesSheets ? table.sheet : undefined;
     for (const { number } of table.titleRows) tally.leaveOut('notASale', { row: number, sheet });
     for (const row of table.rows) {
-      count(row, { row: row.number, sheet });
+      const sale = saleOf(row, { row: row.number, sheet });
+      if (sale && (isRunning || sales.length < SALES_SAMPLED)) sales.push(sale);
+      if (sale && !isRunning) tally.add(sale);
       rowsRead += 1;
       if (rowsRead % ROWS_AT_A_TIME === 0) await progress(rowsRead / rowCount);
     }
+    if (isKindOpen && orders?.mayHoldTotals())
+      throw new SalesRefusal({ kind: 'saleOrOrder', column });
+  }
+
+  if (isKindOpen) checkRunning(column, sales, tally);
+  if (isRunning) {
+    tally.note({ kind: 'runningTotalRead' });
+    for (const sale of salesIn(sales)) tally.add(sale);
   }
   return tally.summary();
 }

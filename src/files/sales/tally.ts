@@ -14,7 +14,13 @@ const PLACES_KEPT = 5;
 
 type CountedNote = Extract<SalesNote, { count: number }>['kind'];
 
-/** The running totals of an import, which is all that is taken from its rows. */
+/** What one row adds to its month. */
+export interface Sale extends YearMonth {
+  amount: Rupiah;
+  place: Place;
+}
+
+/** The totals of an import, which are all that is taken from its rows. */
 export class Tally {
   private readonly months = new Map<number, MonthTotal & { sheet?: string }>();
   private readonly leftOut = new Map<LeftOutReason, LeftOut>();
@@ -24,7 +30,7 @@ export class Tally {
   /** Two sheets that share a month may be a sheet and its copy, so they are added only if asked. */
   constructor(private readonly sheetsMayOverlap: boolean) {}
 
-  add({ year, month }: YearMonth, amount: Rupiah, place: Place): void {
+  add({ year, month, amount, place }: Sale): void {
     if (!isTaxYear(year)) return this.leaveOut('outsideTaxYears', place);
     this.rowsCounted += 1;
     if (amount === 0) return;
@@ -47,13 +53,14 @@ export class Tally {
     this.leftOut.set(reason, group);
   }
 
+  /** The first note of each kind is kept. */
   note(note: SalesNote): void {
-    this.notes.set(note.kind, note);
+    if (!this.notes.has(note.kind)) this.notes.set(note.kind, note);
   }
 
   count(kind: CountedNote): void {
     const before = this.notes.get(kind);
-    this.note({ kind, count: before && 'count' in before ? before.count + 1 : 1 });
+    this.notes.set(kind, { kind, count: before && 'count' in before ? before.count + 1 : 1 });
   }
 
   summary(): SalesSummary {

@@ -28,6 +28,7 @@ export function describeSalesProblem(problem: SalesProblem, language: Language):
     const { row, sheet } = problem.place;
     return `${place(row, sheet)}: ${describeRowProblem(problem, language)}`;
   }
+  if ('column' in problem) return words[problem.kind](problem.column);
   switch (problem.kind) {
     case 'tooManyBytes':
     case 'unpacksTooLarge':
@@ -39,11 +40,6 @@ export function describeSalesProblem(problem: SalesProblem, language: Language):
       return problem.offer === undefined
         ? words.noOrderDate
         : `${words.noOrderDate} ${words.offeredDate(problem.offer)}`;
-    case 'notInRupiah':
-    case 'debitAndCredit':
-    case 'runningTotal':
-    case 'unitPrice':
-      return words[problem.kind](problem.column);
     case 'severalAmounts':
       return words.severalAmounts(problem.columns.map((column) => `"${column}"`).join(', '));
     case 'sheetsOverlap':
@@ -60,7 +56,7 @@ export function describeSalesNote(note: SalesNote, language: Language): string {
   const words = importWording[language].notes;
   if ('count' in note) return words[note.kind](groupDigits(note.count));
   if ('names' in note) return words[note.kind](note.names.join(', '));
-  return note.kind === 'yearAssumed' ? words.yearAssumed(note.year) : words[note.kind];
+  return 'year' in note ? words[note.kind](note.year) : words[note.kind];
 }
 
 /** "Rows 4, 9, 12, …", naming a sheet where it changes. */

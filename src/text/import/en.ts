@@ -25,6 +25,11 @@ export const en = {
       `The column "${column}" has both debits and credits, and either could be the sales. Keep only the rows of sales.`,
     runningTotal: (column: string) =>
       `The column "${column}" looks like a running total. Choose the amount column.`,
+    saleOrRunning: (column: string) =>
+      `The column "${column}" looks like a running total, and adding it up would count sales many times. Choose what its amounts are.`,
+    saleOrOrder: (column: string) =>
+      `The rows of one order have the same amount under "${column}". That may be the order's total, to be counted once. Choose what its amounts are.`,
+    noOrderColumn: 'No column of order numbers was found. Head it "Order ID".',
     unitPrice: (column: string) =>
       `The column "${column}" may be the price of one item. Head the quantities "Qty" to multiply by them, or choose the amount column.`,
     severalAmounts: (columns: string) =>
@@ -60,7 +65,13 @@ export const en = {
       'Order totals are counted, once for each order. They may include shipping and be after discounts, while turnover is sales before discounts.',
     afterDiscount:
       'The sheet has discounts. Turnover is sales before discounts, so check that they have not been taken off the amount column.',
-    yearFromSheet: 'Dates that name no year were put in the year that the sheet gives.',
+    alwaysRising:
+      'The amounts keep rising, and were added up. If they are a running total, choose that instead.',
+    runningTotalRead:
+      'Only the rise from row to row is counted. The first amount is counted in full, so check that it holds no earlier sales.',
+    yearFromSheet: (year: number) =>
+      `Dates that name no year follow the year that the sheet gives, starting with ${year}.`,
+    yearChanged: (year: number) => `The year that the sheet gives was changed to ${year}.`,
     noStatus: 'This export has no order status, so cancelled and unpaid orders are counted too.',
     dayFirstAssumed:
       'The dates could be read either way. They were read day first: 05/01 is 5 January.',
@@ -76,7 +87,6 @@ export const en = {
     sheetsRead: (names: string) => `Sheets read: ${names}.`,
     sheetsSkipped: (names: string) => `Sheets not read, since their headings differ: ${names}.`,
   },
-  rows,
   rowsCounted: (count: string) => `${rows(count)} counted`,
   rowsLeftOut: (count: string) => `${rows(count)} left out`,
   reasons: {

@@ -11,10 +11,12 @@ export interface Place {
 
 /** Why an import stopped. */
 export type SalesProblem =
-  | { kind: 'unknownFormat' | 'damagedWorkbook' | 'noRows' | 'noSales' | 'noAmountColumn' }
+  | { kind: 'unknownFormat' | 'damagedWorkbook' | 'noRows' | 'noSales' }
+  | { kind: 'noAmountColumn' | 'noOrderColumn' }
   | { kind: 'tooManyBytes' | 'unpacksTooLarge' | 'tooManyRows'; limit: number }
   | { kind: 'noDateColumn'; ofOrders: boolean; offer?: string }
   | { kind: 'notInRupiah' | 'debitAndCredit' | 'runningTotal' | 'unitPrice'; column: string }
+  | { kind: 'saleOrRunning' | 'saleOrOrder'; column: string }
   | { kind: 'severalAmounts'; columns: readonly string[] }
   | { kind: 'salesOrExpenses' | 'unclearReturn'; place: Place }
   | { kind: 'otherUnit' | 'notUtf8'; place: Place; value: string }
@@ -44,8 +46,8 @@ export interface LeftOut {
 /** What the user should know about how the file was read. */
 export type SalesNote =
   | { kind: 'orderTotals' | 'noStatus' | 'dayFirstAssumed' | 'monthFirst' | 'mixedDates' }
-  | { kind: 'afterDiscount' | 'yearFromSheet' }
-  | { kind: 'yearAssumed'; year: number }
+  | { kind: 'afterDiscount' | 'alwaysRising' | 'runningTotalRead' }
+  | { kind: 'yearAssumed' | 'yearFromSheet' | 'yearChanged'; year: number }
   | { kind: 'returns' | 'smallAmounts' | 'rounded' | 'datesFilled'; count: number }
   | { kind: 'sheetsRead' | 'sheetsSkipped'; names: readonly string[] };
 

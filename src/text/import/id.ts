@@ -26,6 +26,11 @@ export const id: typeof en = {
       `Kolom "${column}" memuat debit dan kredit, dan tidak jelas mana yang penjualan. Sisakan baris penjualan saja.`,
     runningTotal: (column) =>
       `Kolom "${column}" tampaknya berisi total berjalan. Pilih kolom nominal.`,
+    saleOrRunning: (column) =>
+      `Kolom "${column}" tampaknya berisi total berjalan. Jika dijumlahkan, penjualan terhitung berkali-kali. Pilih arti nominalnya.`,
+    saleOrOrder: (column) =>
+      `Baris-baris dalam satu pesanan bernominal sama di kolom "${column}". Bisa jadi itu total pesanan, yang cukup dihitung sekali. Pilih arti nominalnya.`,
+    noOrderColumn: 'Kolom nomor pesanan tidak ditemukan. Beri judul "No. Pesanan".',
     unitPrice: (column) =>
       `Kolom "${column}" mungkin berisi harga satuan. Beri judul "Qty" pada kolom jumlah barang agar dikalikan, atau pilih kolom nominal.`,
     severalAmounts: (columns) =>
@@ -59,7 +64,13 @@ export const id: typeof en = {
       'Yang dihitung adalah total pesanan, sekali per pesanan. Nilainya bisa termasuk ongkir dan sudah dipotong diskon, padahal omzet adalah penjualan sebelum diskon.',
     afterDiscount:
       'Ada kolom diskon. Omzet adalah penjualan sebelum diskon, jadi pastikan kolom nominal belum dipotong diskon.',
-    yearFromSheet: 'Tanggal tanpa tahun mengikuti tahun yang tertulis di file.',
+    alwaysRising:
+      'Nominalnya terus naik, dan semuanya dijumlahkan. Jika itu total berjalan, ubah arti nominalnya.',
+    runningTotalRead:
+      'Yang dihitung hanya kenaikan dari baris ke baris. Nominal pertama dihitung penuh, jadi pastikan tidak memuat penjualan sebelumnya.',
+    yearFromSheet: (year) =>
+      `Tanggal tanpa tahun mengikuti tahun yang tertulis di file, mulai ${year}.`,
+    yearChanged: (year) => `Tahun yang tertulis di file diganti menjadi ${year}.`,
     noStatus:
       'File ekspor ini tidak memuat status pesanan, jadi pesanan yang batal dan belum dibayar ikut dihitung.',
     dayFirstAssumed:
@@ -76,7 +87,6 @@ export const id: typeof en = {
     sheetsRead: (names) => `Sheet yang dibaca: ${names}.`,
     sheetsSkipped: (names) => `Sheet yang tidak dibaca karena judul kolomnya berbeda: ${names}.`,
   },
-  rows,
   rowsCounted: (count) => `${rows(count)} dihitung`,
   rowsLeftOut: (count) => `${rows(count)} tidak dihitung`,
   reasons: {

@@ -32,6 +32,13 @@ export const en = {
   sheet: 'Sheet',
   allSheets: 'All sheets with the same headings',
   yearOfDates: 'Year, for dates that name none',
+  yearOfSheet: 'Year of the sheet',
+  amountKind: {
+    label: "What is a row's amount?",
+    sale: 'Its own sales',
+    running: 'A running total',
+    order: "Its order's total",
+  },
   dateOrder: {
     label: 'What does 05/01 mean?',
     day: '5 January',

@@ -34,6 +34,13 @@ export const id: typeof en = {
   sheet: 'Sheet',
   allSheets: 'Semua sheet dengan judul kolom yang sama',
   yearOfDates: 'Tahun untuk tanggal tanpa tahun',
+  yearOfSheet: 'Tahun catatan',
+  amountKind: {
+    label: 'Apa arti nominal di tiap baris?',
+    sale: 'Penjualan baris itu',
+    running: 'Total berjalan',
+    order: 'Total pesanan',
+  },
   dateOrder: {
     label: 'Apa arti 05/01?',
     day: '5 Januari',
