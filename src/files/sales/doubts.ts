@@ -51,9 +51,10 @@ function isSumOf(table: Table, amount: number, parts: readonly number[]): boolea
   );
 }
 
-function hasCounts(table: Table, date: number | undefined): boolean {
+function hasCounts(table: Table, date: number | undefined, amount: number): boolean {
   const others = [
     date,
+    amount,
     orderColumnOf(table),
     ...columnsNamed(table, [...monthColumns, ...yearColumns]),
   ];
@@ -92,7 +93,8 @@ export function doubtAbout(
     return { kind: 'runningTotal', column };
   }
   if (mentions(column, totalLabels)) return undefined;
-  if (isPriceHeading(column) && hasCounts(table, date)) return { kind: 'unitPrice', column };
+  if (isPriceHeading(column) && hasCounts(table, date, amount))
+    return { kind: 'unitPrice', column };
   const others = ofSales.filter((at) => at !== amount && !runsUp(figuresOf(table, at), figures));
   const isAll =
     others.length === 0 ||
