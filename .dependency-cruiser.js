@@ -18,7 +18,7 @@ module.exports = {
     room('cli', [
       '^src/(engine|text|files)/',
       '^package\\.json$',
-      '^(node:)?(fs|http|net|path|util)$',
+      '^(node:)?(fs|http|net|path|util|vm)$',
       packages('sirv', 'zod'),
     ]),
     {

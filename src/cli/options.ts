@@ -1,4 +1,5 @@
 import type { Language } from '../engine/language';
+import { readWholeNumber, type Range } from '../text/reading/number';
 import { describeProblem } from '../text/reading/problems';
 import type { Reading } from '../text/reading/reading';
 import { UsageError } from './UsageError';
@@ -31,6 +32,10 @@ export class Options {
   read<Value>(name: string, reader: Reader<Value>): Value | undefined {
     const text = this.text(name);
     return text === undefined ? undefined : this.readText(`--${name}`, text, reader);
+  }
+
+  wholeNumber(name: string, range: Range): number | undefined {
+    return this.read(name, (text) => readWholeNumber(text, range));
   }
 
   /** Reads any text from the command line, and names `subject` if it is refused. */

@@ -12,7 +12,6 @@ import { groupDigits } from '../text/format';
 import { describePlaces, describeSalesNote, describeSalesProblem } from '../text/import/describe';
 import type { SalesNote, SalesProblem, SalesSummary } from '../text/import/findings';
 import { importWording } from '../text/import/wording';
-import { readWholeNumber } from '../text/reading/number';
 import type { Invocation } from './command';
 import { salesFileWording } from './salesFileWording';
 import { UsageError } from './UsageError';
@@ -97,7 +96,7 @@ function notesOf(plan: Plan, summary: SalesSummary, language: Language): string[
 async function readTurnover(path: string, invocation: Invocation): Promise<FileTurnover> {
   const { options, language, today } = invocation;
   const words = salesFileWording[language];
-  const asked = options.read('year', (text) => readWholeNumber(text, TAX_YEARS));
+  const asked = options.wholeNumber('year', TAX_YEARS);
   const sheets = await openSheets(readBytes(path, language), noProgress);
   const choices = choicesOf(sheets, asked ?? partsOf(today).year, invocation);
   const plan = planImport(sheets, choices);

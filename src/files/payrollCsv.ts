@@ -1,4 +1,4 @@
-import { dayOf } from '../engine/days';
+import { periodOf } from '../engine/business/periods';
 import type { Language } from '../engine/language';
 import { sumOf, type Rupiah } from '../engine/money';
 import { PROGRAMMES } from '../engine/salary/job';
@@ -50,7 +50,7 @@ export function payrollCsv(
   const { csv } = screenWording[language];
   const columns = columnsIn(language);
   const totals = columns.map(([, figure]) => sumOf(rows, ({ payslip }) => figure(payslip)));
-  return csvFile(`${csv.fileName}-${dayOf(year, month, 1).slice(0, 7)}.csv`, [
+  return csvFile(`${csv.fileName}-${periodOf(year, month)}.csv`, [
     [csv.name, csv.status, ...columns.map(([heading]) => heading)],
     ...rows.map(({ person, job, payslip }) => [
       person.name,

@@ -45,6 +45,14 @@ export function isFilled(cell: Cell | undefined): boolean {
   return textOf(cell) !== '';
 }
 
+const EXCERPT_LENGTH = 40;
+
+/** As much of a cell as a message needs, on one line and without control characters. */
+export function excerptOf(cell: Cell | undefined): string {
+  const text = textOf(cell).replace(/[^!-~\u00a1-\uffff]+/g, ' ');
+  return text.length > EXCERPT_LENGTH ? `${text.slice(0, EXCERPT_LENGTH)}…` : text;
+}
+
 /** The heading row is not counted against the limit. */
 export function checkRowCount(count: number): void {
   if (count - 1 > MAX_ROWS) throw new SalesRefusal({ kind: 'tooManyRows', limit: MAX_ROWS });

@@ -1,4 +1,4 @@
-import { readAmountCell } from '../../files/sales/amountCell';
+import { figureOf } from '../../files/sales/amountCell';
 import { isDate, isMoney, ROWS_SAMPLED } from '../../files/sales/columns';
 import { withoutTime } from '../../files/sales/dateCell';
 import type { Table } from '../../files/sales/table';
@@ -14,9 +14,7 @@ const SAMPLES = {
   dates: (cell: Cell | undefined) =>
     /\d/.test(textOf(cell)) && isDate(cell) ? withoutTime(cell) : undefined,
   amounts: (cell: Cell | undefined) =>
-    isMoney(cell) && !IDENTIFIER.test(textOf(cell))
-      ? formatRupiah(readAmountCell(cell, () => true).value ?? 0)
-      : undefined,
+    isMoney(cell) && !IDENTIFIER.test(textOf(cell)) ? formatRupiah(figureOf(cell)) : undefined,
 };
 
 /** The columns that hold dates or amounts come first, with one of them. No other cell is shown. */

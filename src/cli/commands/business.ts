@@ -6,7 +6,6 @@ import { businessWording } from '../../text/business/wording';
 import { monthName } from '../../text/dates';
 import { formatRupiah } from '../../text/format';
 import { readAmount } from '../../text/reading/amount';
-import { readWholeNumber } from '../../text/reading/number';
 import { yearReceipts } from '../../text/business/receipts';
 import type { Command, Invocation } from '../command';
 import { alignColumns, printReport } from '../print';
@@ -36,7 +35,7 @@ async function turnoverOf(invocation: Invocation): Promise<FileTurnover> {
   if (stray) throw new UsageError(words.needsFile(stray));
   if (positionals.length > MONTHS.length) throw new UsageError(words.tooMany(positionals.length));
   return {
-    year: options.read('year', (text) => readWholeNumber(text, TAX_YEARS)) ?? partsOf(today).year,
+    year: options.wholeNumber('year', TAX_YEARS) ?? partsOf(today).year,
     turnover: positionals.map((text, index) =>
       options.readText(monthName(index + 1, language), text, readAmount),
     ),

@@ -12,7 +12,6 @@ import { eventTitle } from '../../text/calendar/events';
 import { calendarWording } from '../../text/calendar/wording';
 import { formatDay } from '../../text/dates';
 import { readDay } from '../../text/reading/day';
-import { readWholeNumber } from '../../text/reading/number';
 import type { Command } from '../command';
 
 const DATE_WIDTH = '31 Mar 2027'.length;
@@ -42,8 +41,7 @@ The 25 tax deadlines that fall in a year. Monthly ones move to the next working 
   --holiday TANGGAL     Hitung tanggal ini sebagai hari libur; boleh diulang`,
   },
   run({ options, language, today }) {
-    const year =
-      options.read('year', (text) => readWholeNumber(text, TAX_YEARS)) ?? partsOf(today).year;
+    const year = options.wholeNumber('year', TAX_YEARS) ?? partsOf(today).year;
     const own = new Set(
       options.texts('holiday').map((text) => options.readText('--holiday', text, readDay)),
     );

@@ -35,7 +35,7 @@ export function readSalaryInput(invocation: Invocation): SalaryInput {
   const { options, language, today } = invocation;
   options.refuseTogether('gross', 'net');
   const now = partsOf(today);
-  const year = options.read('year', (text) => readWholeNumber(text, JOB_LIMITS.year)) ?? now.year;
+  const year = options.wholeNumber('year', JOB_LIMITS.year) ?? now.year;
   const month = options.read('month', readMonth) ?? now.month;
   const status = statusOfCode(options.choice('status', STATUS_CODES) ?? 'TK/0');
   const plain = withStatus(plainJob(year, 0), status);

@@ -12,7 +12,7 @@ import {
 } from '../../engine/vehicle/vehicle';
 import { readAmount } from '../../text/reading/amount';
 import { readDay } from '../../text/reading/day';
-import { readFactor, readPercent, readWholeNumber } from '../../text/reading/number';
+import { readFactor, readPercent } from '../../text/reading/number';
 import type { Invocation } from '../command';
 import type { Options } from '../options';
 import { UsageError } from '../UsageError';
@@ -69,9 +69,9 @@ export function readVehicle(options: Options, region: Region, on: Day): VehicleF
     type: options.choice('type', VEHICLE_TYPES) ?? options.missing('type'),
     ...readTaxStart(options),
     regionCode: region.code,
-    ownershipOrder: options.read('order', (text) => readWholeNumber(text, ownershipOrder)) ?? 1,
+    ownershipOrder: options.wholeNumber('order', ownershipOrder) ?? 1,
     weightFactor: readWeight(options, on),
-    engineCc: options.read('cc', (text) => readWholeNumber(text, engineCc)) ?? null,
+    engineCc: options.wholeNumber('cc', engineCc) ?? null,
     registrationDue: options.read('due', readDay) ?? on,
     plateDue: options.read('plate-due', readDay) ?? null,
   };

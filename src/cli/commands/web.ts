@@ -3,7 +3,6 @@ import { createServer, type Server } from 'node:http';
 import type { AddressInfo } from 'node:net';
 import { join } from 'node:path';
 import sirv from 'sirv';
-import { readWholeNumber } from '../../text/reading/number';
 import type { Command } from '../command';
 import { UsageError } from '../UsageError';
 import { DEFAULT_PORT, webWording } from './webWording';
@@ -38,7 +37,7 @@ export const command: Command = {
   help: { en: webWording.en.help, id: webWording.id.help },
   run: async ({ options, language }) => {
     const words = webWording[language];
-    const wanted = options.read('port', (text) => readWholeNumber(text, PORTS)) ?? DEFAULT_PORT;
+    const wanted = options.wholeNumber('port', PORTS) ?? DEFAULT_PORT;
     if (!existsSync(join(APP_FOLDER, 'index.html'))) throw new UsageError(words.notBuilt);
 
     const port = await listen(appServer(), wanted).catch(({ code }: NodeJS.ErrnoException) => {

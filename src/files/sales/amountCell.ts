@@ -77,6 +77,10 @@ export function readAmountCell(
     : negated(readUnsigned(returned, commasGroup));
 }
 
+/** For judging what a column holds: commas group thousands, and whatever is no amount is zero. */
+export const figureOf = (cell: Cell | undefined): Rupiah =>
+  readAmountCell(cell, () => true).value ?? 0;
+
 /** A count of items, such as 2, or a weight, such as 1,5. */
 export function readQuantityCell(cell: Cell | undefined): number | undefined {
   const text = textOf(cell);

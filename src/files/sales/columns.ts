@@ -1,5 +1,5 @@
 import { textOf, type Cell } from '../sheet';
-import { readAmountCell, readQuantityCell, SMALL_AMOUNT } from './amountCell';
+import { figureOf, readQuantityCell, SMALL_AMOUNT } from './amountCell';
 import { readMonthCell, type DateStyle } from './dateCell';
 import {
   keyOf,
@@ -40,16 +40,22 @@ export function columnsHolding(table: Table, test: (cell: Cell | undefined) => u
   return table.headings.flatMap((_, column) => (holds(table, column, test) ? column : []));
 }
 
+/** The first rows' amounts, with zero for whatever is none. */
+export function figuresOf({ rows }: Table, amount: number, quantity?: number): number[] {
+  return rows.slice(0, ROWS_SAMPLED).map(({ cells }) => {
+    const times = quantity === undefined ? 1 : (readQuantityCell(cells[quantity]) ?? 0);
+    return figureOf(cells[amount]) * times;
+  });
+}
+
 const onlyOne = (columns: readonly number[]): number | undefined =>
   columns.length === 1 ? columns[0] : undefined;
 
 export const isDate = (cell: Cell | undefined, style: DateStyle = {}): unknown =>
   readMonthCell(cell, style) ?? readMonthCell(cell, { ...style, monthFirst: true });
 
-export function isMoney(cell: Cell | undefined): boolean {
-  const { value = 0 } = readAmountCell(cell, () => true);
-  return Math.abs(value) >= SMALL_AMOUNT;
-}
+export const isMoney = (cell: Cell | undefined): boolean =>
+  Math.abs(figureOf(cell)) >= SMALL_AMOUNT;
 
 export const isQuantity = (cell: Cell | undefined): boolean => readQuantityCell(cell) !== undefined;
 

@@ -1,13 +1,11 @@
 import type { SalesProblem } from '../../text/import/findings';
 import { isFilled } from '../sheet';
-import { readAmountCell, readQuantityCell } from './amountCell';
 import {
-  amountFrom,
   columnsHolding,
   columnsNamed,
   columnsOfMoney,
+  figuresOf,
   isQuantity,
-  ROWS_SAMPLED,
   type AmountColumns,
 } from './columns';
 import {
@@ -26,14 +24,6 @@ import { orderColumnOf } from './orders';
 import type { Table } from './table';
 
 // A heading in a person's own sheet can mislead, so its figures are held against their neighbours'.
-
-/** The first rows' amounts, with zero for whatever is none. */
-function figuresOf({ rows }: Table, amount: number, quantity?: number): number[] {
-  return rows.slice(0, ROWS_SAMPLED).map(({ cells }) => {
-    const times = quantity === undefined ? 1 : (readQuantityCell(cells[quantity]) ?? 0);
-    return (readAmountCell(cells[amount], () => true).value ?? 0) * times;
-  });
-}
 
 /** Whether most rows add the other column to the row above. It may start again each month. */
 function runsUp(totals: readonly number[], parts: readonly number[]): boolean {
@@ -114,29 +104,4 @@ export function columnOfSides(table: Table): number | undefined {
     const sides = table.rows.map(({ cells }) => keyOf(cells[column]));
     return new Set(sides.filter((side) => ledgerSides.includes(side))).size > 1;
   });
-}
-
-/** The column of discounts that may have been taken off this amount. */
-export function discountOn(table: Table, { amount, quantity }: AmountColumns): number | undefined {
-  const { headings, layout } = table;
-  if (layout.name !== undefined || quantity !== undefined) return undefined;
-  if (mentions(headings[amount], headingWords.gross)) return undefined;
-  return columnsHolding(table, (cell) => /[1-9]/.test(String(cell))).find(
-    (at) => at !== amount && mentions(headings[at], headingWords.discounts),
-  );
-}
-
-/** Turnover is sales before discounts, so price times quantity is preferred to a discounted total. */
-export function beforeDiscount(table: Table, found: AmountColumns): AmountColumns {
-  const discount = discountOn(table, found);
-  if (discount === undefined) return found;
-  const gross = table.headings
-    .flatMap((heading, at) => (isPriceHeading(heading) ? amountFrom(table, at) : []))
-    .find(({ quantity }) => quantity !== undefined);
-  if (!gross) return found;
-  const prices = figuresOf(table, gross.amount, gross.quantity);
-  const discounts = figuresOf(table, discount);
-  const totals = figuresOf(table, found.amount);
-  const fits = totals.every((total, at) => total + Math.abs(discounts[at] ?? 0) === prices[at]);
-  return fits ? gross : found;
 }

@@ -1,4 +1,5 @@
 import type { LeftOutReason } from '../../text/import/findings';
+import { remembered } from '../remembered';
 import { textOf, type Cell } from '../sheet';
 import data from './knownLayouts.json';
 
@@ -54,9 +55,11 @@ export function keyOf(heading: Cell | undefined): string {
   return wordsOf(heading).replace(/ /g, '');
 }
 
+const wordsOfPhrase = remembered((phrase: string) => ` ${wordsOf(phrase)} `);
+
 export function mentions(cell: Cell | undefined, phrases: readonly string[]): boolean {
   const words = ` ${wordsOf(cell)} `;
-  return phrases.some((phrase) => words.includes(` ${wordsOf(phrase)} `));
+  return phrases.some((phrase) => words.includes(wordsOfPhrase(phrase)));
 }
 
 export function exportWith(keys: readonly string[]): Layout | undefined {
@@ -80,7 +83,8 @@ export function opening(phrases: readonly string[]): RegExp {
 }
 
 const TOTAL_LABEL = opening(totalLabels);
+const PRICE = opening(prices);
 
 export const isTotalLabel = (cell: Cell | undefined): boolean => TOTAL_LABEL.test(textOf(cell));
 
-export const isPriceHeading = (heading: string): boolean => opening(prices).test(heading);
+export const isPriceHeading = (heading: string): boolean => PRICE.test(heading);

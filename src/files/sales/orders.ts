@@ -1,6 +1,6 @@
 import type { Rupiah } from '../../engine/money';
 import { textOf, type Row } from '../sheet';
-import { readAmountCell, readQuantityCell } from './amountCell';
+import { figureOf, readQuantityCell } from './amountCell';
 import { columnsNamed } from './columns';
 import { isPriceHeading, quantityColumns } from './layouts';
 import type { Table } from './table';
@@ -57,6 +57,6 @@ export class Orders {
   /** Two equal items have equal amounts, but neither is more than its price allows. */
   private isItemsOwn({ cells }: Row, amount: Rupiah): boolean {
     const count = this.quantity === undefined ? 1 : (readQuantityCell(cells[this.quantity]) ?? 1);
-    return this.prices.some((at) => amount <= (readAmountCell(cells[at]).value ?? 0) * count);
+    return this.prices.some((at) => amount <= figureOf(cells[at]) * count);
   }
 }

@@ -7,7 +7,8 @@ import {
   findDateColumn,
   type AmountColumns,
 } from './columns';
-import { beforeDiscount, doubtAbout } from './doubts';
+import { beforeDiscount } from './discounts';
+import { doubtAbout } from './doubts';
 import { keyOf } from './layouts';
 import { tableOf, type Table } from './table';
 

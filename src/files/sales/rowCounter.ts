@@ -1,9 +1,10 @@
 import type { LeftOutReason, Place } from '../../text/import/findings';
-import { isFilled, SalesRefusal, textOf, type Row } from '../sheet';
+import { excerptOf, isFilled, SalesRefusal, textOf, type Row } from '../sheet';
 import { readAmountCell } from './amountCell';
-import { amountReader, DAY_ONLY, excerptOf, monthReader } from './cellReaders';
+import { amountReader } from './amountReader';
 import type { CellMonth } from './dateCell';
 import { keyOf } from './layouts';
+import { DAY_ONLY, monthReader } from './monthReader';
 import type { Orders } from './orders';
 import { kindReader, type RowKind } from './rowKinds';
 import type { RowRules } from './rules';

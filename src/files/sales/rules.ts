@@ -1,7 +1,8 @@
 import { SalesRefusal, type Cell } from '../sheet';
 import { columnsOfDates, lacksStatus, type AmountColumns } from './columns';
 import { looksHalfSwapped, orderShownBy } from './dateOrder';
-import { columnOfSides, discountOn } from './doubts';
+import { discountOn } from './discounts';
+import { columnOfSides } from './doubts';
 import { mentions, otherUnits } from './layouts';
 import { columnName } from './names';
 import { orderColumnOf } from './orders';

@@ -1,6 +1,5 @@
 import type { Place } from '../../text/import/findings';
-import { SalesRefusal, textOf, type Row } from '../sheet';
-import { excerptOf } from './cellReaders';
+import { excerptOf, SalesRefusal, textOf, type Row } from '../sheet';
 import { isMoney } from './columns';
 import type { CellMonth } from './dateCell';
 import { keyOf, mentions, salesWords } from './layouts';

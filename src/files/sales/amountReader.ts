@@ -1,52 +1,13 @@
 import { MAX_AMOUNT, type Rupiah } from '../../engine/money';
 import type { Place } from '../../text/import/findings';
 import { remembered } from '../remembered';
-import { SalesRefusal, textOf, type Cell, type Row } from '../sheet';
+import { excerptOf, SalesRefusal, textOf, type Cell, type Row } from '../sheet';
 import { commasGroupIn, readAmountCell, readQuantityCell, SMALL_AMOUNT } from './amountCell';
-import { columnsNamed, dateStyleOf, type AmountColumns } from './columns';
-import { readMonthCell, withoutTime, type CellMonth } from './dateCell';
-import { yearColumns } from './layouts';
+import type { AmountColumns } from './columns';
 import type { Table } from './table';
 
-// A reader for each thing that a row holds. Files repeat their dates, prices and statuses, so each
-// distinct one is read once.
-
-const VALUE_SHOWN = 40;
-const DAY_NUMBER = /^(0?[1-9]|[12]\d|3[01])$/;
 /** Windows-1252's no-break space and its dash both arrive as the replacement character. */
 const LOST_AFTER_CURRENCY = /^(-?rp\.?)\ufffd(?=\d)/i;
-
-/** A bare day's number, whose month only a title can give. */
-export const DAY_ONLY: CellMonth = { month: 0 };
-
-/** As much of a cell as a message needs, on one line and without control characters. */
-export function excerptOf(cell: Cell | undefined): string {
-  const text = textOf(cell).replace(/[^!-~\u00a1-\uffff]+/g, ' ');
-  return text.length > VALUE_SHOWN ? `${text.slice(0, VALUE_SHOWN)}…` : text;
-}
-
-export function monthReader(
-  table: Table,
-  column: number,
-  monthFirst: boolean,
-): (row: Row, titleMonth?: CellMonth) => CellMonth | undefined {
-  const style = { ...dateStyleOf(table, column), monthFirst };
-  const read = remembered(
-    (text: string) => readMonthCell(text, style) ?? (DAY_NUMBER.test(text) ? DAY_ONLY : undefined),
-  );
-  const [yearColumn] = columnsNamed(table, yearColumns);
-  let year: number | undefined;
-  return ({ cells }, titleMonth = DAY_ONLY) => {
-    const written = read(withoutTime(cells[column]));
-    const found = written === DAY_ONLY ? titleMonth : written;
-    if (!found || found === DAY_ONLY || found.year !== undefined || yearColumn === undefined)
-      return found;
-    // A year is often written once, beside the first of its months.
-    const text = textOf(cells[yearColumn]);
-    if (text !== '') year = Number(/^\d{4}(?=$|[.,]0+$)/.exec(text)?.[0]);
-    return Number.isNaN(year) ? undefined : { ...found, year };
-  };
-}
 
 export interface RowAmount {
   value: Rupiah;
