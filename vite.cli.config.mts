@@ -15,13 +15,8 @@ export default defineConfig({
   publicDir: false,
   plugins: [saveBytecode],
   ssr: { noExternal: true },
-  // These libraries' builds for Node load worker threads and streams, which nothing here uses.
-  resolve: {
-    alias: [
-      { find: /^fflate$/, replacement: 'fflate/browser' },
-      { find: /^papaparse$/, replacement: 'papaparse/papaparse.min.js' },
-    ],
-  },
+  // Papa's build for Node loads streams, which nothing here uses.
+  resolve: { alias: [{ find: /^papaparse$/, replacement: 'papaparse/papaparse.min.js' }] },
   build: {
     ssr: true,
     outDir: 'dist/cli',

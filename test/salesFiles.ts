@@ -4,6 +4,7 @@ import { join } from 'node:path';
 import writeWorkbook from 'write-excel-file/node';
 import { periodOf } from '../src/engine/business/periods';
 import { openSheets } from '../src/files/open';
+import { portableCodec } from '../src/files/portableCodec';
 import { planImport } from '../src/files/sales/plan';
 import { summarize } from '../src/files/sales/summarize';
 import { problemOf } from '../src/files/sheet';
@@ -18,7 +19,7 @@ export const noProgress = () => {};
 export async function imported(input, choices = {}, progress = noProgress) {
   const all = { year: 2026, ...choices };
   try {
-    const plan = planImport(await openSheets(input, progress), all);
+    const plan = planImport(await openSheets(input, portableCodec, progress), all);
     const { months, rowsCounted, leftOut, notes } = await summarize(plan, all, progress);
     return {
       turnover: Object.fromEntries(months.map((m) => [periodOf(m.year, m.month), m.amount])),

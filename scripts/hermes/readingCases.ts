@@ -1,4 +1,5 @@
 import { openSheets } from '../../src/files/open';
+import { portableCodec } from '../../src/files/portableCodec';
 import { planImport } from '../../src/files/sales/plan';
 import { summarize } from '../../src/files/sales/summarize';
 import { backupText, readBackup } from '../../src/store/backup';
@@ -22,7 +23,7 @@ export function amountOutcomes(): Outcome[] {
 export async function importOutcome({ name, bytes, turnover }: SalesFile): Promise<Outcome> {
   const choices = { year: 2026 };
   const progress = (): void => undefined;
-  const sheets = await openSheets(Uint8Array.from(bytes), progress);
+  const sheets = await openSheets(Uint8Array.from(bytes), portableCodec, progress);
   return {
     name,
     actual: await summarize(planImport(sheets, choices), choices, progress),

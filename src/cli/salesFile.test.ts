@@ -73,6 +73,14 @@ test('the order of dates, empty dates and the sheet each have an option', async 
   expect((await pajakJson('business', '--file', ...all)).notes.join()).toContain('--date-order');
 });
 
+test('a long workbook is read whole, and a damaged one is refused', async () => {
+  const rows = Array.from({ length: 5000 }, (_, at) => ['15/01/2026', `Kué ${at} 😀`, 1000]);
+  const workbook = await workbookOf({ Toko: [['Tgl', 'Ket', 'Omzet'], ...rows] });
+  expect(await firstMonths(fileOf(workbook))).toEqual([2026, 5_000_000, 0]);
+  const start = workbook.indexOf('worksheets/sheet1.xml') + 21;
+  expect(await refusalOf(fileOf(workbook.fill(255, start, start + 50)))).toContain('damaged');
+});
+
 test('a running total and a repeated order total are asked about, with their option', async () => {
   const running = fileOf('Bulan;Omzet Kumulatif\nJan 2026;5000\nFeb 2026;12000');
   expect(await refusalOf(running)).toContain('--amount-is sale|running');

@@ -13,6 +13,7 @@ import { describePlaces, describeSalesNote, describeSalesProblem } from '../text
 import type { SalesNote, SalesProblem, SalesSummary } from '../text/import/findings';
 import { importWording } from '../text/import/wording';
 import type { Invocation } from './command';
+import { nodeCodec } from './nodeCodec';
 import { salesFileWording } from './salesFileWording';
 import { UsageError } from './UsageError';
 import { cliWording } from './wording';
@@ -97,7 +98,7 @@ async function readTurnover(path: string, invocation: Invocation): Promise<FileT
   const { options, language, today } = invocation;
   const words = salesFileWording[language];
   const asked = options.wholeNumber('year', TAX_YEARS);
-  const sheets = await openSheets(readBytes(path, language), noProgress);
+  const sheets = await openSheets(readBytes(path, language), nodeCodec, noProgress);
   const choices = choicesOf(sheets, asked ?? partsOf(today).year, invocation);
   const plan = planImport(sheets, choices);
   const summary = await summarize(plan, choices, noProgress);

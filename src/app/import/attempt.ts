@@ -1,4 +1,5 @@
 import { openSheets } from '../../files/open';
+import { portableCodec } from '../../files/portableCodec';
 import { planImport, type Choices, type Plan } from '../../files/sales/plan';
 import { summarize } from '../../files/sales/summarize';
 import { problemOf, stretchOf, type Progress, type Sheet } from '../../files/sheet';
@@ -48,7 +49,11 @@ export async function firstAttempt(
   progress: Progress,
 ): Promise<Attempt | SalesProblem> {
   try {
-    const sheets = await openSheets(file.content, stretchOf(progress, 0, OPENING_SHARE));
+    const sheets = await openSheets(
+      file.content,
+      portableCodec,
+      stretchOf(progress, 0, OPENING_SHARE),
+    );
     return attempt({ name: file.name, sheets }, { year }, stretchOf(progress, OPENING_SHARE, 1));
   } catch (error) {
     return problemOf(error);

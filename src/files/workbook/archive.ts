@@ -1,13 +1,10 @@
-import { DecodeUTF8, Inflate } from 'fflate';
+import type { Codec, Sink } from '../codec';
 import { MAX_UNPACKED_BYTES } from '../limits';
 import { SalesRefusal, type Progress } from '../sheet';
 import { entriesOf, type ZipEntry } from './zipDirectory';
 
 /** Unpacks to about 80 kB of a sheet's XML. */
 const STEP_BYTES = 8 * 1024;
-
-/** Takes a part's text piece by piece. */
-export type TextSink = (text: string, isLast: boolean) => void;
 
 function checkSize(bytes: number): void {
   if (bytes > MAX_UNPACKED_BYTES) {
@@ -39,30 +36,31 @@ export class Archive {
 
   constructor(
     bytes: Uint8Array,
+    private readonly codec: Codec,
     private readonly progress: Progress,
   ) {
-    const entries = guarded(() => entriesOf(bytes));
+    const entries = guarded(() => entriesOf(bytes, codec.decode));
     checkSize(entries.reduce((sum, { size }) => sum + size, 0));
     this.parts = new Map(entries.map((entry) => [nameOf(entry.path), entry]));
     this.length = bytes.length;
   }
 
   /** Unpacks a part a little at a time. One that is absent gives no text. */
-  async unpack(path: string, sink: TextSink): Promise<void> {
+  async unpack(path: string, sink: Sink<string>): Promise<void> {
     const part = this.parts.get(nameOf(path));
     if (!part) return;
-    const decoder = new DecodeUTF8(sink);
+    const decode = this.codec.decoderInto(sink);
     const take = (bytes: Uint8Array, isLast: boolean): void => {
       // The directory may understate.
       this.bytesUnpacked += bytes.length;
       checkSize(this.bytesUnpacked);
-      decoder.push(bytes, isLast);
+      decode(bytes, isLast);
     };
-    const unpacker = part.isDeflated ? new Inflate(take) : { push: take };
+    const push = part.isDeflated ? this.codec.inflaterInto(take) : take;
 
     for (let start = 0; start < part.packed.length; start += STEP_BYTES) {
       const step = part.packed.subarray(start, start + STEP_BYTES);
-      guarded(() => unpacker.push(step, start + STEP_BYTES >= part.packed.length));
+      guarded(() => push(step, start + STEP_BYTES >= part.packed.length));
       this.bytesRead += step.length;
       await this.progress(Math.min(1, this.bytesRead / this.length));
     }

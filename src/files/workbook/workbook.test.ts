@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { strToU8, unzipSync, zipSync } from 'fflate';
 import readWithLibrary from 'read-excel-file/universal';
 import { edited, imported, noProgress, sample, workbookOf } from '../../../test/salesFiles';
+import { portableCodec } from '../portableCodec';
 import { readWorkbook } from './workbook';
 
 const day = (text) => new Date(`${text}T00:00:00Z`);
@@ -32,7 +33,7 @@ test('any workbook has the values that read-excel-file finds in it', async () =>
       const noon = (value) => (value instanceof Date ? new Date(`${plain(value)}T12:00Z`) : value);
       const bytes = await workbookOf({ 'A & B': [['x'], ...data.map((row) => row.map(noon))] });
       const [theirs] = await readWithLibrary(bytes);
-      const [ours] = await readWorkbook(bytes, noProgress);
+      const [ours] = await readWorkbook(bytes, portableCodec, noProgress);
       expect(ours.name).toBe(theirs.sheet);
       expect(filled(ours.rows)).toEqual(
         filled(theirs.data.map((cells, at) => ({ number: at + 1, cells: cells.map(plain) }))),

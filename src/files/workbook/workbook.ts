@@ -1,3 +1,4 @@
+import type { Codec } from '../codec';
 import { serialReader } from '../serialDays';
 import {
   checkRowCount,
@@ -35,8 +36,12 @@ async function stringsOf(archive: Archive): Promise<string[]> {
  * Reads the values of an xlsx workbook. This is done here because read-excel-file holds the screen
  * for the whole of a long file, and gives a cell that shows #REF! as an empty one.
  */
-export async function readWorkbook(bytes: Uint8Array, progress: Progress): Promise<Sheet[]> {
-  const archive = new Archive(bytes, progress);
+export async function readWorkbook(
+  bytes: Uint8Array,
+  codec: Codec,
+  progress: Progress,
+): Promise<Sheet[]> {
+  const archive = new Archive(bytes, codec, progress);
   const workbook = await xmlOf(archive, 'workbook.xml');
   if (workbook === '') throw new SalesRefusal({ kind: 'unknownFormat' });
   const links = tagsOf(await xmlOf(archive, '_rels/workbook.xml.rels'), 'Relationship');

@@ -1,4 +1,4 @@
-import type { TextSink } from './archive';
+import type { Sink } from '../codec';
 
 const ENTITIES: Readonly<Record<string, string>> = {
   amp: '&',
@@ -42,7 +42,7 @@ export function runsOf(xml: string): string {
 const PREFIXED_ROOT = /^[^<]*(?:<\?[^>]*>\s*)?<\w+:/;
 
 /** Hands a part's text on in stretches that end where a tag begins, and without tag prefixes. */
-export function wholeTags(take: (xml: string) => void): TextSink {
+export function wholeTags(take: (xml: string) => void): Sink<string> {
   let rest = '';
   let isPrefixed: boolean | undefined;
   return (text, isLast) => {
@@ -55,7 +55,7 @@ export function wholeTags(take: (xml: string) => void): TextSink {
 }
 
 /** Hands on what stands before each closing tag of this name. */
-export function eachElement(name: string, take: (xml: string) => void): TextSink {
+export function eachElement(name: string, take: (xml: string) => void): Sink<string> {
   let rest = '';
   return wholeTags((xml) => {
     const pieces = xml.split(`</${name}>`);

@@ -1,4 +1,4 @@
-import { strFromU8 } from 'fflate';
+import type { Codec } from '../codec';
 
 // PKWARE's APPNOTE.TXT, 4.3 and 4.5.3, gives the signatures and offsets below.
 
@@ -21,7 +21,7 @@ export interface ZipEntry {
  * The files that an archive's directory lists. Throws if it is damaged. fflate's own readers either
  * unpack a file in one blocking call, or test every byte of the archive for the next file's start.
  */
-export function entriesOf(archive: Uint8Array): ZipEntry[] {
+export function entriesOf(archive: Uint8Array, decode: Codec['decode']): ZipEntry[] {
   const view = new DataView(archive.buffer, archive.byteOffset, archive.length);
   const u16 = (at: number): number => view.getUint16(at, true);
   const u32 = (at: number): number => view.getUint32(at, true);
@@ -47,7 +47,7 @@ export function entriesOf(archive: Uint8Array): ZipEntry[] {
     const [size = 0, packedSize = 0, header = 0] = widened(stated, fields);
     const start = header + 30 + u16(header + 26) + u16(header + 28);
     entries.push({
-      path: strFromU8(archive.subarray(at + 46, fields)),
+      path: decode(archive.subarray(at + 46, fields)),
       isDeflated: u16(at + 10) !== 0,
       packed: archive.subarray(start, start + packedSize),
       size,
