@@ -12,7 +12,7 @@ import {
   toast,
   toggle,
 } from './support/app';
-import { row, savedBy, writesDone } from './support/data';
+import { row, savedBy, restart } from './support/data';
 import { answer, checkOut, subscribe } from './support/subscription';
 import { addVehicle, AVANZA, deleteVehicle } from './support/vehicle';
 
@@ -108,8 +108,7 @@ test('a subscription lasts through a reload and an outage, and its end cancels a
   await expect(toast(page)).toHaveText('Thank you. Your subscription is active.');
   await expect(status(page)).toContainText('Renews on 6 Feb 2027');
   await makeStore(page, 'Be unreachable');
-  await writesDone(page);
-  await page.reload();
+  await restart(page);
   await expect(status(page)).toContainText('holds until 6 Feb 2027');
   await expect(button(page, 'See all 26')).toBeVisible();
 

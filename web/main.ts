@@ -7,6 +7,7 @@ import type { Platform } from '../src/platform/ports/platform';
 import { systemClock } from '../src/platform/systemClock';
 import { webFiles } from '../src/platform/web/files';
 import { webSharing } from '../src/platform/web/sharing';
+import { webTabMemory } from '../src/platform/web/tabMemory';
 import { createDemoNotifications } from './demo/notifications';
 import { createDemoStore } from './demo/store';
 
@@ -16,6 +17,7 @@ const platform: Platform = {
   storage: createDeviceStorage(),
   files: webFiles,
   sharing: webSharing,
+  tabMemory: webTabMemory,
   // Any other build drops this branch, and with it all that it imports.
   ...(import.meta.env.MODE === 'demo' && {
     billing: createDemoStore(systemClock),

@@ -38,12 +38,19 @@ export async function savedBy(page, control) {
   };
 }
 
-/** Waits until the app has no write under way, as before a reload straight after an edit. */
+/** Waits until the app has no write under way, as straight after an edit. */
 export async function writesDone(page) {
   await page.evaluate(async () => {
     const isBusy = async () => Object.values(await navigator.locks.query()).flat().length > 0;
     while (await isBusy()) await navigator.locks.request('hitung-pajak', () => {});
   });
+}
+
+/** As if the app were closed and opened again, which unlike a reload leaves only what is stored. */
+export async function restart(page) {
+  await writesDone(page);
+  await page.addInitScript(() => sessionStorage.clear());
+  await page.reload();
 }
 
 /** Writes entries straight into the browser's database, and gives all that it then holds. */

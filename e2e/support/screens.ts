@@ -43,7 +43,7 @@ export async function readEveryScreen(page) {
       const before = screens[address];
       screens[address] = await screen.ariaSnapshot();
       expect(screens[address]).toBe(before);
-    }).toPass({ intervals: [200] });
+    }).toPass({ intervals: [500] });
   }
   return screens;
 }

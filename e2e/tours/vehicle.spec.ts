@@ -2,7 +2,7 @@ import { commonWording } from '../../src/text/common/wording';
 import { vehicleFormWording } from '../../src/text/vehicle/form/wording';
 import { vehicleListWording } from '../../src/text/vehicle/list/wording';
 import { button, byId, expect, field, line, sheet } from '../support/app';
-import { writesDone } from '../support/data';
+import { restart } from '../support/data';
 import { tour } from '../support/tour';
 import { addVehicle, fillVehicle, vehicleCard } from '../support/vehicle';
 
@@ -48,8 +48,7 @@ tour('vehicle', async ({ page, language, look }) => {
   await addVehicle(page, { name: LONG_NAME, ...huge, due: '01/03/2024' }, language);
   await addVehicle(page, { name: 'Vario', ...bekasi, due: '06/11/2025' }, language);
   await addVehicle(page, { name: 'Beat', ...bekasi, due: '20/01/2027' }, language);
-  await writesDone(page);
-  await page.reload();
+  await restart(page);
   await look('list');
 
   await vehicleCard(page, 'Vario').click();

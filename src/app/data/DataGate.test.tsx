@@ -3,7 +3,7 @@ import { Text } from 'react-native';
 import { household } from '../../../test/household';
 import { afterRestart, FaultyStorage, storedAs } from '../../../test/storage';
 import { createStore } from '../../store/store';
-import { createStore as createMemory } from 'zustand';
+import { createDrafts } from '../drafts';
 import { ServicesContext } from '../services';
 import { useDraft } from '../hooks/useDraft';
 import { DataGate } from './DataGate';
@@ -19,7 +19,8 @@ function Content() {
 async function open(prepare = () => {}) {
   const storage = new FaultyStorage(storedAs(FAMILY));
   prepare(storage);
-  const services = { store: createStore(storage), drafts: createMemory(() => ({})) };
+  const store = createStore(storage);
+  const services = { store, drafts: createDrafts(store) };
   await render(
     <ServicesContext value={services}>
       <DataGate>

@@ -9,7 +9,6 @@ import { useServices } from '../services';
 import { Crashed } from './Crashed';
 import { SaveFailedBanner } from './SaveFailedBanner';
 import { Trouble } from './Trouble';
-import { useLoadedStore } from './useLoadedStore';
 import { useStoreState } from './useStoreState';
 
 function useSetAsideToast(): void {
@@ -28,7 +27,7 @@ export function DataGate({ children }: PropsWithChildren): ReactNode {
   const words = useWording(dataWording);
   const status = useStoreState('status');
   const saveFailed = useStoreState('saveFailed');
-  useLoadedStore();
+  useEffect(() => void store.load(), [store]);
   useSetAsideToast();
 
   if (status === 'loading') return null;

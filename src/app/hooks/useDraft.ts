@@ -1,4 +1,5 @@
 import { useStore } from 'zustand';
+import { withoutDraft } from '../drafts';
 import { useServices } from '../services';
 
 export interface Draft<Fields> {
@@ -18,8 +19,7 @@ export function useDraft<Fields extends object>(key: string, initial: Fields): D
   const discard = (): (() => void) => {
     const all = drafts.getState();
     const discarded = all[key];
-    const others = Object.entries(all).filter(([other]) => other !== key);
-    drafts.setState(Object.fromEntries(others), true);
+    drafts.setState(withoutDraft(all, key), true);
     return () => discarded && drafts.setState({ [key]: discarded });
   };
   return { draft: { ...initial, ...edits }, edit, discard, isEdited: edits !== undefined };

@@ -3,12 +3,13 @@ import { importScreenWording } from '../../text/import/screen/wording';
 import { Button } from '../components/Button';
 import { TextField } from '../components/fields/TextField';
 import { Sheet } from '../components/Sheet';
+import { PASTED_SALES } from '../drafts';
 import { useDraft, type Draft } from '../hooks/useDraft';
 import { useWording } from '../hooks/useLanguage';
 
 /** Pasted text stays until it has been imported, so that a refused row can be mended in place. */
 export function usePastedCells(): Draft<{ text: string }> {
-  return useDraft('pastedSales', { text: '' });
+  return useDraft(PASTED_SALES, { text: '' });
 }
 
 interface Props {

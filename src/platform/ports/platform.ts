@@ -4,6 +4,7 @@ import type { Files } from './files';
 import type { Notifications } from './notifications';
 import type { Sharing } from './sharing';
 import type { Storage } from './storage';
+import type { TabMemory } from './tabMemory';
 
 /** All that the app asks of its host. Each entry point builds one. */
 export interface Platform {
@@ -13,6 +14,8 @@ export interface Platform {
   storage: Storage;
   files: Files;
   sharing: Sharing;
+  /** Only a browser has one. */
+  tabMemory?: TabMemory;
   /** A host without these two, such as a browser, offers no subscription. */
   billing?: BillingService;
   notifications?: Notifications;
