@@ -135,6 +135,19 @@ test('with the on-screen keyboard open, the answer and the field are both in vie
   await expect(value(page)).toBeInViewport({ ratio: 1 });
 });
 
+test('at 200% text the amount stays in view while its fields are edited', async ({
+  page,
+  context,
+}) => {
+  const devTools = await context.newCDPSession(page);
+  await devTools.send('Page.setFontSizes', { fontSizes: { standard: 32 } });
+  await page.goto('/salary');
+  await field(page, 'Gross monthly salary').fill('10jt');
+  await chip(page, '3').click();
+  await expect(resultHeader(page)).not.toBeInViewport();
+  await expect(result(page)).toBeInViewport({ ratio: 1 });
+});
+
 test('a result is shared as text, with the disclaimer', async ({ page, context }) => {
   await context.grantPermissions(['clipboard-read', 'clipboard-write']);
   await value(page).fill('200jt');

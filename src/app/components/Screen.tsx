@@ -8,6 +8,7 @@ import { LAYOUT_BOUNDARY } from '../host/layoutBoundary';
 import { useAppNavigation, useIsTab } from '../navigation/hooks';
 import { space, useLargeText } from '../theme/metrics';
 import { IconButton } from './IconButton';
+import { AnswerPart } from './results/answerPart';
 import { ScrollArea } from './ScrollArea';
 import { Text } from './Text';
 
@@ -17,8 +18,10 @@ interface Props extends PropsWithChildren {
   title: string;
   /** Icon buttons or a stepper, at the end of the title bar. */
   actions?: ReactNode;
-  /** Stays in view while the rest scrolls: the answer. */
+  /** Stays in view while the rest scrolls: a `ResultHeader`. */
   pinned?: ReactNode;
+  /** Picks what the screen shows. It too stays in view, where there is room. */
+  chooser?: ReactNode;
   /** Stays at the bottom, above the keyboard: a form's main button. */
   footer?: ReactNode;
   /** False where the child is a list that scrolls by itself. Give it `scrollProps`. */
@@ -27,15 +30,14 @@ interface Props extends PropsWithChildren {
 
 /** Every screen's frame: title bar, safe areas, keyboard avoidance and scrolling. */
 export function Screen(props: Props): ReactNode {
-  const { title, actions, pinned, footer, scrolls = true, children } = props;
+  const { title, actions, pinned, chooser, footer, scrolls = true, children } = props;
   const navigation = useAppNavigation();
   const isTab = useIsTab();
   const insets = useSafeAreaInsets();
   const words = useWording(commonWording);
-  // With large text, or on a phone held sideways, a pinned answer would take most of the screen.
   const { width, height } = useWindowDimensions();
   const isSideways = height < SHORT_WINDOW && width > SHORT_WINDOW;
-  const unpinned = (useLargeText() || isSideways) && scrolls;
+  const isCramped = (useLargeText() || isSideways) && scrolls;
   return (
     <KeyboardAvoidingView
       behavior="padding"
@@ -51,12 +53,18 @@ export function Screen(props: Props): ReactNode {
         </Text>
         {actions}
       </View>
-      {Boolean(pinned) && !unpinned && <View style={styles.pinned}>{pinned}</View>}
+      {Boolean(pinned) && (
+        <View style={styles.pinned}>
+          <AnswerPart value={isCramped ? 'amount' : 'whole'}>{pinned}</AnswerPart>
+        </View>
+      )}
+      {Boolean(chooser) && !isCramped && <View style={styles.pinned}>{chooser}</View>}
       <View style={styles.body}>
         <View style={styles.fill}>
           {scrolls ? (
             <ScrollArea {...scrollProps}>
-              {unpinned && pinned}
+              {isCramped && <AnswerPart value="words">{pinned}</AnswerPart>}
+              {isCramped && chooser}
               {children}
             </ScrollArea>
           ) : (

@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfig } from 'react-native-toast-message';
 import { announce } from '../host/speech';
-import { radius, space, TOUCH_TARGET } from '../theme/metrics';
+import { radius, space, TOUCH_TARGET, useLargeText } from '../theme/metrics';
 import { themedStyles } from '../theme/theme';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
@@ -27,13 +27,18 @@ export function showToast(message: string, action?: ToastAction): void {
 
 function Message({ text, action }: { text?: string; action?: ToastAction }): ReactNode {
   const styles = useStyles();
+  const isLargeText = useLargeText();
   const act = (): void => {
     Toast.hide();
     action?.onPress();
   };
   return (
     <View role="status" aria-live="off" testID="toast" style={styles.toast}>
-      <Text color="onInverseSurface" style={styles.text}>
+      <Text
+        variant={isLargeText ? 'caption' : 'body'}
+        color="onInverseSurface"
+        style={isLargeText ? styles.textAbove : styles.text}
+      >
         {text}
       </Text>
       {action && (
@@ -68,11 +73,14 @@ const useStyles = themedStyles((colors) => ({
   toast: {
     width: '92%',
     flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'flex-end',
     alignItems: 'center',
     paddingHorizontal: space.lg,
     borderRadius: radius.md,
     backgroundColor: colors.inverseSurface,
   },
   text: { flex: 1, paddingVertical: space.md },
+  textAbove: { width: '100%', paddingVertical: space.sm },
   action: { minHeight: TOUCH_TARGET, justifyContent: 'center', paddingLeft: space.lg },
 }));

@@ -25,7 +25,7 @@ export function RateTablesScreen(): ReactNode {
   return (
     <Screen
       title={words.rateTables}
-      pinned={
+      chooser={
         <ChoiceChips
           hideLabel
           label={words.rateTables}

@@ -15,6 +15,7 @@ import { Button } from '../components/Button';
 import { ConfirmDialog } from '../components/ConfirmDialog';
 import { AmountField } from '../components/fields/AmountField';
 import { Wrap } from '../components/layout';
+import { Text } from '../components/Text';
 import { showToast } from '../components/toast';
 import { useLanguage } from '../hooks/useLanguage';
 import { useToday } from '../hooks/useToday';
@@ -37,7 +38,6 @@ function PaidDialog({ estimate, onConfirm, onCancel }: DialogProps): ReactNode {
   return (
     <ConfirmDialog
       title={words.question}
-      text={nextDatesNote(estimate, language)}
       confirmLabel={words.mark}
       onConfirm={() => (!asksSlip || slip.status === 'ok') && onConfirm(slip.value)}
       onCancel={onCancel}
@@ -51,6 +51,7 @@ function PaidDialog({ estimate, onConfirm, onCancel }: DialogProps): ReactNode {
           onChangeText={setSlipText}
         />
       )}
+      <Text color="textMuted">{nextDatesNote(estimate, language)}</Text>
     </ConfirmDialog>
   );
 }

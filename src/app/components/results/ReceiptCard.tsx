@@ -4,7 +4,7 @@ import { commonWording } from '../../../text/common/wording';
 import { formatLineAmount, type Receipt, type ReceiptLine } from '../../../text/receipt';
 import { useWording } from '../../hooks/useLanguage';
 import { spokenAmounts } from '../../host/speech';
-import { space, TOUCH_TARGET } from '../../theme/metrics';
+import { space, TOUCH_TARGET, useLargeText } from '../../theme/metrics';
 import { themedStyles } from '../../theme/theme';
 import { Card } from '../Card';
 import { Text } from '../Text';
@@ -27,6 +27,7 @@ const VARIANTS = {
 function Row({ id, label, detail, role, amount, onOpen }: RowProps): ReactNode {
   const styles = useStyles();
   const words = useWording(commonWording);
+  const isLargeText = useLargeText();
   const color = role === 'aside' ? 'textMuted' : 'text';
   return (
     <Touchable
@@ -37,7 +38,11 @@ function Row({ id, label, detail, role, amount, onOpen }: RowProps): ReactNode {
       style={[styles.row, role === 'subtotal' && styles.subtotal, role === 'total' && styles.total]}
     >
       <View style={styles.figures}>
-        <Text variant={VARIANTS[role]} color={color} style={styles.label}>
+        <Text
+          variant={VARIANTS[role]}
+          color={color}
+          style={isLargeText ? styles.labelAbove : styles.label}
+        >
           {label}
         </Text>
         <Text variant={VARIANTS[role]} color={color} style={styles.amount}>
@@ -96,5 +101,6 @@ const useStyles = themedStyles((colors) => ({
   total: { borderTopWidth: 2, borderColor: colors.text, marginTop: space.xs },
   figures: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md },
   label: { flexGrow: 1, flexBasis: '40%' },
+  labelAbove: { width: '100%' },
   amount: { marginLeft: 'auto', maxWidth: '100%', textAlign: 'right' },
 }));

@@ -1,4 +1,4 @@
-import { useEffect, useRef, type PropsWithChildren, type ReactNode } from 'react';
+import { use, useEffect, useRef, type PropsWithChildren, type ReactNode } from 'react';
 import { View } from 'react-native';
 import type { Rupiah } from '../../../engine/money';
 import { formatRupiah, forSpeech } from '../../../text/format';
@@ -9,6 +9,7 @@ import { useIsShown } from '../../navigation/hooks';
 import { radius, space, useAppWidth } from '../../theme/metrics';
 import { themedStyles } from '../../theme/theme';
 import { Text } from '../Text';
+import { AnswerPart } from './answerPart';
 
 const AMOUNT_SIZE = 34;
 const AMOUNT_HEIGHT = 44;
@@ -40,34 +41,56 @@ function useAnnouncement(message: string | undefined): void {
   }, [message, isShown]);
 }
 
+function Amount({ amount }: { amount: Rupiah }): ReactNode {
+  const styles = useStyles();
+  const room = useAppWidth() - 2 * (space.md + space.lg);
+  const text = formatRupiah(amount);
+  return (
+    <View style={styles.boundary}>
+      <Text
+        testID="result-amount"
+        color="onHero"
+        fixedSize={Math.min(AMOUNT_SIZE, room / (text.length * CHARACTER_WIDTH_PER_POINT))}
+        style={styles.amount}
+      >
+        {text}
+      </Text>
+    </View>
+  );
+}
+
 /** The answer: one large amount. Give it to `Screen` as `pinned`. Children use the hero inks. */
 export function ResultHeader({ label, amount, hint, caption, children }: Props): ReactNode {
   const styles = useStyles();
+  const part = use(AnswerPart);
   const isBrief = useKeyboardShown();
-  const room = useAppWidth() - 2 * (space.md + space.lg);
-  const text = amount === undefined ? undefined : formatRupiah(amount);
-  useAnnouncement(text && `${label}: ${forSpeech(text)}`);
+  const isAnnounced = amount !== undefined && part !== 'words';
+  useAnnouncement(isAnnounced ? `${label}: ${forSpeech(formatRupiah(amount))}` : undefined);
+  if (part === 'amount') {
+    return (
+      <View style={[styles.header, styles.strip]}>
+        <View style={styles.answer}>
+          {amount === undefined ? (
+            <Text aria-hidden color="onHeroMuted" fixedSize={AMOUNT_SIZE}>
+              Rp –
+            </Text>
+          ) : (
+            <Amount amount={amount} />
+          )}
+        </View>
+      </View>
+    );
+  }
   return (
     <View testID="result" style={styles.header}>
       <Text variant="label" color="onHeroMuted">
         {label}
       </Text>
-      <View style={styles.answer}>
-        {text === undefined ? (
-          <Text color="onHero">{hint}</Text>
-        ) : (
-          <View style={styles.boundary}>
-            <Text
-              testID="result-amount"
-              color="onHero"
-              fixedSize={Math.min(AMOUNT_SIZE, room / (text.length * CHARACTER_WIDTH_PER_POINT))}
-              style={styles.amount}
-            >
-              {text}
-            </Text>
-          </View>
-        )}
-      </View>
+      {(amount === undefined || part === 'whole') && (
+        <View style={styles.answer}>
+          {amount === undefined ? <Text color="onHero">{hint}</Text> : <Amount amount={amount} />}
+        </View>
+      )}
       {!isBrief && caption !== undefined && (
         <Text variant="caption" color="onHeroMuted">
           {caption}
@@ -85,6 +108,7 @@ const useStyles = themedStyles((colors) => ({
     borderRadius: radius.lg,
     backgroundColor: colors.hero,
   },
+  strip: { paddingVertical: space.xs },
   answer: { minHeight: AMOUNT_HEIGHT, justifyContent: 'center' },
   boundary: { ...LAYOUT_BOUNDARY, justifyContent: 'center' },
   amount: { fontWeight: '700' },
