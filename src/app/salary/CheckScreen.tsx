@@ -24,14 +24,27 @@ import { NoSalary } from './NoSalary';
 import { PayslipCard } from './PayslipCard';
 import { useSalary } from './useSalary';
 
-function VerdictNotice({ check }: { check: PayslipCheck }): ReactNode {
-  const { title, text, causes } = verdictOf(check, useLanguage());
+interface VerdictProps {
+  check: PayslipCheck;
+  onAddHolidayBonus: () => void;
+}
+
+function VerdictNotice({ check, onAddHolidayBonus }: VerdictProps): ReactNode {
+  const language = useLanguage();
+  const { title, text, causes } = verdictOf(check, language);
+  const addHolidayBonus = {
+    label: checkWording[language].addHolidayBonus,
+    onPress: onAddHolidayBonus,
+  };
   return (
     <Notice
       testID="verdict"
       tone={check.difference === 0 ? 'success' : 'warning'}
       title={title}
       text={text}
+      action={
+        check.causes.some(({ kind }) => kind === 'holidayBonus') ? addHolidayBonus : undefined
+      }
     >
       {causes.map((cause) => (
         <Text key={cause} variant="label">
@@ -46,7 +59,7 @@ export function CheckScreen(): ReactNode {
   const language = useLanguage();
   const words = checkWording[language];
   const title = screenWording[language].check;
-  const { period, profile, show, result, hasMovedYear } = useSalary();
+  const { edit: editSalary, period, profile, show, result, hasMovedYear } = useSalary();
   const { draft, edit } = useDraft<{ tax: string; isRefund?: boolean }>(
     `salary-check/${profile?.id ?? ''}`,
     { tax: '' },
@@ -103,7 +116,12 @@ export function CheckScreen(): ReactNode {
           onChangeText={(text) => edit({ tax: text })}
         />
         {needsDirection && <Notice tone="info" text={words.chooseDirection} />}
-        {check && <VerdictNotice check={check} />}
+        {check && (
+          <VerdictNotice
+            check={check}
+            onAddHolidayBonus={() => editSalary({ holidayBonusMonth: slip.month })}
+          />
+        )}
       </Card>
       <PayslipCard year={result} slip={slip} />
       <ResultFooter

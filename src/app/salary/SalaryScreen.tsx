@@ -16,7 +16,7 @@ import { OpenProfileRow } from './profiles/OpenProfileRow';
 import { SalaryDetails } from './SalaryDetails';
 import { SalaryHeader } from './SalaryHeader';
 import { SalaryLinks } from './SalaryLinks';
-import { useSalary } from './useSalary';
+import { useOpenProfile, useSalary } from './useSalary';
 
 const [SalaryProvider, useShownSalary] = shareHook(useSalary);
 
@@ -84,9 +84,11 @@ function Details(): ReactNode {
 
 export function SalaryScreen(): ReactNode {
   const { tabs } = useWording(commonWording);
+  // Another profile starts from the top of the form, where its name is.
+  const { profile } = useOpenProfile();
   return (
     <SalaryProvider>
-      <Screen title={tabs.salary} actions={<ShownMonth />} pinned={<Answer />}>
+      <Screen key={profile?.id} title={tabs.salary} actions={<ShownMonth />} pinned={<Answer />}>
         <Card>
           <Fields />
         </Card>

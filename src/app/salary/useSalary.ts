@@ -1,9 +1,11 @@
+import { useStore } from 'zustand';
 import { nearestMonthWorked } from '../../engine/salary/job';
 import { hasOneOffs } from '../../engine/salary/otherYears';
 import { salaryYear, type SalaryYear } from '../../engine/salary/year';
 import type { Profile } from '../../store/records/profile';
 import { useData } from '../hooks/useData';
 import { useDraft, type Draft } from '../hooks/useDraft';
+import { useServices } from '../services';
 import { readForm, type FormReading } from './form/readForm';
 import { BLANK_FORM, formOf, type FormProps, type SalaryForm } from './form/salaryForm';
 import { currentPay, lastSavedFirst } from './profiles/profileJob';
@@ -44,28 +46,48 @@ export function useOpenProfile(): OpenProfile {
   return { profile, chosen: draft, show: edit };
 }
 
-/** A hook of its own, so that it is not worked out again at each key press. */
-function useSavedForm(profile: Profile | undefined): [SalaryForm, year: number] {
-  const thisYear = useThisMonth().year;
+function opened(profile: Profile | undefined, thisYear: number): [SalaryForm, year: number] {
   if (!profile) return [BLANK_FORM, thisYear];
   const { job, wantedTakeHome } = currentPay(profile, thisYear);
   return [formOf(job, wantedTakeHome), job.year];
+}
+
+/** A hook of its own, so that it is not worked out again at each key press. */
+function useOpened(profile: Profile | undefined): ReturnType<typeof opened> {
+  const { year } = useThisMonth();
+  return opened(profile, year);
+}
+
+const draftKey = (profile: Profile | undefined): string => `salary/${profile?.id ?? ''}`;
+
+const differs = (form: object, saved: SalaryForm): boolean =>
+  JSON.stringify(form) !== JSON.stringify(saved);
+
+/** Those of these profiles whose form was changed and left unsaved. */
+export function useEditedProfiles(profiles: readonly Profile[]): Profile[] {
+  const { year } = useThisMonth();
+  const drafts = useStore(useServices().drafts);
+  return profiles.filter((profile) => {
+    const edits = drafts[draftKey(profile)];
+    if (!edits) return false;
+    const [saved] = opened(profile, year);
+    return differs({ ...saved, ...edits }, saved);
+  });
 }
 
 /** The salary on the Salary tab, which its other screens share. Each profile has its own draft. */
 export function useSalary(): Salary {
   const now = useThisMonth();
   const { profile, chosen, show } = useOpenProfile();
-  const [saved, savedYear] = useSavedForm(profile);
-  const { draft: form, edit, discard } = useDraft(`salary/${profile?.id ?? ''}`, saved);
+  const [saved, savedYear] = useOpened(profile);
+  const { draft: form, edit, discard } = useDraft(draftKey(profile), saved);
   const year = chosen.year ?? savedYear;
   const month = nearestMonthWorked(form, chosen.month ?? now.month);
   const reading = readForm(form, year, month);
   const result = reading.job && salaryYear(reading.job);
   const hasMovedYear =
     year !== savedYear && [reading.job, profile].some((job) => job && hasOneOffs(job));
-  const isUnsaved =
-    profile !== undefined && (hasMovedYear || JSON.stringify(form) !== JSON.stringify(saved));
+  const isUnsaved = profile !== undefined && (hasMovedYear || differs(form, saved));
   const period = { year, month };
   return { form, edit, discard, profile, show, period, reading, result, hasMovedYear, isUnsaved };
 }

@@ -16,3 +16,9 @@ export function grossForTakeHome(target: Rupiah, job: Job, month: number): Rupia
     trial.grossMonthly += shortfall;
   }
 }
+
+/** The job under a contract that promises this take-home, and so leaves the tax to the employer. */
+export function onNetContract(takeHome: Rupiah, job: Job): Job {
+  const grossedUp: Job = { ...job, taxBearer: 'employer' };
+  return { ...grossedUp, grossMonthly: grossForTakeHome(takeHome, grossedUp, job.firstMonth) };
+}

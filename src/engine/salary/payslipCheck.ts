@@ -1,15 +1,17 @@
 import { roundDownTo, roundUpTo } from '../arithmetic';
 import type { Rupiah } from '../money';
 import { itemAt } from './itemAt';
+import type { Job } from './job';
 import type { MonthPay } from './pay';
 import { ordinaryPayslip, taxTermsOf } from './payslip';
 import { simpleAverage } from './simpleAverage';
 import { TAX_STATUSES } from './status';
 import { withholdYear, type TaxTerms } from './withholding';
-import { payslipNearest, type SalaryYear } from './year';
+import { payslipNearest, salaryYear, type SalaryYear } from './year';
 
 export type CauseKind =
   | 'rounding'
+  | 'holidayBonus'
   | 'otherStatus'
   | 'premiumsLeftOut'
   | 'healthPremiumLeftOut'
@@ -36,6 +38,11 @@ export interface PayslipCheck {
 
 /** Some payroll systems round tax to these. */
 const COARSE_STEPS = [100, 1000];
+
+function taxWithHolidayBonus(job: Job, month: number): Rupiah {
+  const holidayBonus = { month, serviceMonths: job.holidayBonus?.serviceMonths ?? null };
+  return payslipNearest(salaryYear({ ...job, holidayBonus }), month).withheld.tax;
+}
 
 /** Compares the tax on a payslip, negative for a refund, with what the rules give. */
 export function checkPayslip(year: SalaryYear, month: number, slipTax: Rupiah): PayslipCheck {
@@ -74,6 +81,7 @@ export function checkPayslip(year: SalaryYear, month: number, slipTax: Rupiah): 
     rounding: COARSE_STEPS.some(
       (step) => slipTax === roundDownTo(expected, step) || slipTax === roundUpTo(expected, step),
     ),
+    holidayBonus: fits(taxWithHolidayBonus(job, payslip.month)),
     otherStatus: statuses.length > 0,
     premiumsLeftOut,
     healthPremiumLeftOut:

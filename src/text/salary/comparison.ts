@@ -1,7 +1,8 @@
 import type { Language } from '../../engine/language';
 import type { Rupiah } from '../../engine/money';
+import { onNetContract } from '../../engine/salary/netToGross';
 import { takeHomeLead, totalOf } from '../../engine/salary/totals';
-import { payslipNearest, type SalaryYear } from '../../engine/salary/year';
+import { payslipNearest, salaryYear, type SalaryYear } from '../../engine/salary/year';
 import { monthName } from '../dates';
 import { formatRupiah } from '../format';
 import type { Report } from '../receipt';
@@ -20,6 +21,8 @@ export interface Contender {
 export interface Comparison {
   headline: string;
   difference: Rupiah;
+  /** The outcome if a take-home is promised by contract, where that is another. */
+  otherwise: string | undefined;
   table: Table;
   /** Each one's year, with its working, and what to bear in mind. */
   report: Required<Report>;
@@ -50,6 +53,11 @@ function netOfferNotes({ name, year, wantedTakeHome }: Contender, language: Lang
   ];
 }
 
+function underNetContract({ year, wantedTakeHome }: Contender): SalaryYear {
+  if (wantedTakeHome === null || year.job.taxBearer !== 'employee') return year;
+  return salaryYear(onNetContract(wantedTakeHome, year.job));
+}
+
 export function comparisonOf(first: Contender, second: Contender, language: Language): Comparison {
   const words = screenWording[language];
   const lead = takeHomeLead(first.year.payslips, second.year.payslips);
@@ -62,9 +70,15 @@ export function comparisonOf(first: Contender, second: Contender, language: Lang
   const samePeriod = (['year', 'firstMonth', 'lastMonth'] as const).every(
     (key) => first.year.job[key] === second.year.job[key],
   );
-  const headline =
-    lead === 0 ? words.takesTheSame : words.takesMore((lead > 0 ? first : second).name);
+  const headlineOf = (by: Rupiah): string =>
+    by === 0 ? words.takesTheSame : words.takesMore((by > 0 ? first : second).name);
+  const headline = headlineOf(lead);
   const difference = Math.abs(lead);
+  const netLead = takeHomeLead(underNetContract(first).payslips, underNetContract(second).payslips);
+  const otherwise =
+    netLead === lead
+      ? undefined
+      : words.ifNetContract(headlineOf(netLead), formatRupiah(Math.abs(netLead)));
   const notes = [first, second].flatMap((each) => [
     ...netOfferNotes(each, language),
     ...cautions(each.year, each.year.payslips, language),
@@ -72,6 +86,7 @@ export function comparisonOf(first: Contender, second: Contender, language: Lang
   return {
     headline,
     difference,
+    otherwise,
     table: { title: words.sideBySide, columns: [words.aYear, first.name, second.name], rows },
     report: {
       title: `${headline}: ${formatRupiah(difference)}`,

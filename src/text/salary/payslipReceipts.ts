@@ -101,7 +101,7 @@ export function simpleReceipt(job: Job, simple: SimpleAverage, language: Languag
     ...month,
     sumLine({ ...total, role: 'total' }, month),
     { ...jobExpenseLine(annual, language), role: 'aside', label: words.jobExpenseYearly },
-    { ...annualTax, role: 'aside' },
+    { ...annualTax, role: 'aside', detail: words.simpleLeavesOut },
   ];
   return {
     title: words.simple,

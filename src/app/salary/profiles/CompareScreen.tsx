@@ -17,6 +17,7 @@ import { Cautions } from '../Cautions';
 import { NoSalary } from '../NoSalary';
 import { useThisMonth } from '../useThisMonth';
 import { currentPay, lastSavedFirst } from './profileJob';
+import { UnsavedNotice } from './UnsavedNotice';
 
 export function CompareScreen(): ReactNode {
   const language = useLanguage();
@@ -41,14 +42,18 @@ export function CompareScreen(): ReactNode {
     const { job, wantedTakeHome } = currentPay(profile, thisYear);
     return { name: profile.name, year: salaryYear(job), wantedTakeHome };
   };
-  const { headline, difference, table, report } = comparisonOf(
+  const { headline, difference, otherwise, table, report } = comparisonOf(
     contender(first),
     contender(second),
     language,
   );
   const choices = profiles.map(({ id, name }) => ({ value: id, label: name }));
   return (
-    <Screen title={words.compare} pinned={<ResultHeader label={headline} amount={difference} />}>
+    <Screen
+      title={words.compare}
+      pinned={<ResultHeader label={headline} amount={difference} caption={otherwise} />}
+    >
+      <UnsavedNotice profiles={first === second ? [first] : [first, second]} />
       <Card>
         <SelectField
           label={words.sides.first}

@@ -28,6 +28,7 @@ import { MonthStepper } from '../MonthStepper';
 import { NoSalary } from '../NoSalary';
 import { useThisMonth } from '../useThisMonth';
 import { StaffRow } from './StaffRow';
+import { UnsavedNotice } from './UnsavedNotice';
 
 export function PayrollScreen(): ReactNode {
   const language = useLanguage();
@@ -64,6 +65,7 @@ export function PayrollScreen(): ReactNode {
   const summary = (
     <Column>
       {isLargeText && total}
+      <UnsavedNotice profiles={rows.map(({ person }) => person)} />
       <MonthStepper year={year} month={month} onChange={edit} />
       {hasStaff && (
         <>

@@ -1,4 +1,5 @@
 import { useState, type ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 import { JOB_LIMITS } from '../../../engine/salary/job';
 import { newId, withRecords } from '../../../store/lists';
 import { commonWording } from '../../../text/common/wording';
@@ -7,12 +8,13 @@ import { Button } from '../../components/Button';
 import { ConfirmDialog } from '../../components/ConfirmDialog';
 import { SwitchRow } from '../../components/fields/SwitchRow';
 import { TextField } from '../../components/fields/TextField';
+import { Text } from '../../components/Text';
 import { showToast } from '../../components/toast';
 import { useData } from '../../hooks/useData';
 import { useWording } from '../../hooks/useLanguage';
 import { useServices } from '../../services';
 import { useBackToSalary } from '../useBackToSalary';
-import { useSalary } from '../useSalary';
+import { useOpenProfile, useSalary } from '../useSalary';
 
 function SaveDialog({ onClose }: { onClose: () => void }): ReactNode {
   const words = useWording(screenWording);
@@ -21,9 +23,11 @@ function SaveDialog({ onClose }: { onClose: () => void }): ReactNode {
   const profiles = useData('profiles');
   const { profile, reading, show, discard } = useSalary();
   const backToSalary = useBackToSalary();
-  const [asNew, setAsNew] = useState(false);
+  const [chosenAsNew, setAsNew] = useState<boolean>();
   const [typed, setTyped] = useState<string>();
 
+  // Another name more often means a second person or offer than a renaming.
+  const asNew = chosenAsNew ?? ![undefined, '', profile?.name].includes(typed?.trim());
   const replaced = asNew ? undefined : profile;
   const isTaken = (name: string): boolean =>
     profiles.some((other) => other !== replaced && other.name === name);
@@ -75,7 +79,7 @@ function SaveDialog({ onClose }: { onClose: () => void }): ReactNode {
       {profile && (
         <SwitchRow
           label={words.saveAsNew}
-          detail={words.keeps(profile.name)}
+          detail={(asNew ? words.keeps : words.replaces)(profile.name)}
           value={asNew}
           onChange={setAsNew}
         />
@@ -86,11 +90,19 @@ function SaveDialog({ onClose }: { onClose: () => void }): ReactNode {
 
 export function SaveProfile(): ReactNode {
   const words = useWording(screenWording);
+  const isNew = useOpenProfile().profile === undefined;
   const [isAsking, setAsking] = useState(false);
   return (
     <>
       <Button kind="filled" label={words.saveProfile} onPress={() => setAsking(true)} />
+      {isNew && (
+        <Text variant="caption" color="textMuted" style={styles.caution}>
+          {words.keptUntilClosed}
+        </Text>
+      )}
       {isAsking && <SaveDialog onClose={() => setAsking(false)} />}
     </>
   );
 }
+
+const styles = StyleSheet.create({ caution: { textAlign: 'center' } });

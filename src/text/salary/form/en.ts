@@ -24,7 +24,7 @@ export const en = {
   statuses: { TK: 'TK · Single', K: 'K · Married' },
   dependants: 'Dependants',
   husbandHasIncome: 'I am a wife whose husband has an income',
-  husbandHasIncomeDetail: 'Your payslip then uses TK/0.',
+  husbandHasIncomeDetail: 'If so, your payslip uses TK/0.',
   optionsSummary: 'THR, bonuses, part of a year, BPJS, gross-up',
   inUse: {
     rise: 'Rise',

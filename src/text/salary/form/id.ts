@@ -26,7 +26,7 @@ export const id: typeof en = {
   statuses: { TK: 'TK · Tidak kawin', K: 'K · Kawin' },
   dependants: 'Tanggungan',
   husbandHasIncome: 'Saya istri, dan suami berpenghasilan',
-  husbandHasIncomeDetail: 'Slip gaji Anda memakai TK/0.',
+  husbandHasIncomeDetail: 'Bila ya, slip gaji Anda memakai TK/0.',
   optionsSummary: 'THR, bonus, masuk atau keluar, BPJS, gross-up',
   inUse: {
     rise: 'Naik gaji',

@@ -28,9 +28,13 @@ export const en = {
   nameTaken: 'Another profile has this name.',
   saveAsNew: 'Save as a new profile',
   keeps: (name: string) => `Keeps “${name}” as it was.`,
+  replaces: (name: string) => `While this is off, “${name}” is replaced.`,
   saved: (name: string) => `Saved “${name}”`,
   isSaved: 'Saved',
   isUnsaved: 'Not saved yet',
+  changesNotCounted: (names: string) =>
+    `Changes to ${names} are not saved yet, so they are not counted here.`,
+  keptUntilClosed: 'Until it is saved, this salary is not in backups and goes when the app closes.',
   discard: 'Discard',
   discarded: 'Changes discarded',
   movedYear: (year: number) =>
@@ -52,6 +56,8 @@ export const en = {
   sides: { first: 'First profile', second: 'Second profile' },
   takesMore: (name: string) => `${name} takes home more in a year`,
   takesTheSame: 'The difference in a year',
+  ifNetContract: (outcome: string, amount: string) =>
+    `That changes if the contract guarantees the take-home. ${outcome}: ${amount}.`,
   sideBySide: 'Side by side',
   aYear: 'A year',
   rows: {

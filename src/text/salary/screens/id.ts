@@ -2,7 +2,7 @@ import type { en } from './en';
 
 export const id: typeof en = {
   takeHomeIn: (period) => `Gaji bersih, ${period}`,
-  simpleTakeHome: 'Gaji bersih, cara rata-rata',
+  simpleTakeHome: 'Bersih bila pajak dirata-rata',
   grossNeeded: 'Gaji kotor yang diperlukan',
   payslip: 'Slip gaji',
   noSalary: 'Isi gaji lebih dulu',
@@ -30,9 +30,14 @@ export const id: typeof en = {
   nameTaken: 'Nama ini sudah dipakai profil lain.',
   saveAsNew: 'Simpan sebagai profil baru',
   keeps: (name) => `“${name}” tidak diubah.`,
+  replaces: (name) => `Bila tidak aktif, “${name}” akan ditimpa.`,
   saved: (name) => `“${name}” disimpan`,
   isSaved: 'Tersimpan',
   isUnsaved: 'Belum disimpan',
+  changesNotCounted: (names) =>
+    `Perubahan pada ${names} belum disimpan, jadi belum dihitung di sini.`,
+  keptUntilClosed:
+    'Sebelum disimpan, gaji ini tidak ikut dicadangkan dan hilang saat aplikasi ditutup.',
   discard: 'Buang',
   discarded: 'Perubahan dibuang',
   movedYear: (year) =>
@@ -55,6 +60,8 @@ export const id: typeof en = {
   sides: { first: 'Profil pertama', second: 'Profil kedua' },
   takesMore: (name) => `Gaji bersih ${name} setahun lebih besar`,
   takesTheSame: 'Selisih setahun',
+  ifNetContract: (outcome, amount) =>
+    `Hasilnya lain bila kontrak menjamin gaji bersih. ${outcome}: ${amount}.`,
   sideBySide: 'Perbandingan',
   aYear: 'Setahun',
   rows: {
