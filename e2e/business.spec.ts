@@ -14,7 +14,7 @@ import {
   text,
 } from './support/app';
 import { enterTurnover, turnoverField } from './support/business';
-import { savedBy, writesDone } from './support/data';
+import { savedBy, restart } from './support/data';
 
 test.beforeEach(({ page }) => page.goto('/business'));
 
@@ -93,8 +93,7 @@ test('amounts outlast a restart, and wrong text stays across year, tab and langu
   await expect(turnoverField(page, 1)).toHaveValue('600.000.000');
   await expect(turnoverField(page, 2)).toHaveValue('5x');
 
-  await writesDone(page);
-  await page.reload();
+  await restart(page);
   await expect(byId(page, 'shown-year')).toHaveText('2027');
   await button(page, 'Tahun sebelumnya').click();
   await expect(turnoverField(page, 1)).toHaveValue('600.000.000');
@@ -144,12 +143,19 @@ test('the chart says when tax would start, and the recap is saved as CSV', async
 });
 
 test('refused text leaves the month as it was, not as far as it was typed', async ({ page }) => {
-  await page.goto('/business');
   await enterTurnover(page, '600jt', '300jt');
   await turnoverField(page, 1).selectText();
   await turnoverField(page, 1).pressSequentially('5m');
   await expect(page.getByRole('alert')).toContainText('Is that');
-  await writesDone(page);
-  await page.reload();
+  await restart(page);
   await expect(turnoverField(page, 1)).toHaveValue('600.000.000');
+});
+
+test('until January is entered, How to pay opens the December that is owed', async ({ page }) => {
+  await button(page, 'Previous year').click();
+  await turnoverField(page, 12).fill('600jt');
+  await button(page, 'Next year').click();
+  await button(page, 'How to pay').click();
+  await expect(resultHeader(page)).toContainText(/December 2026.*Rp500\.000/);
+  await expect(byId(page, 'how-to-pay')).toContainText('also counts as the monthly report');
 });

@@ -39,6 +39,7 @@ export function HowToPay({ figures, payment }: Props): ReactNode {
         ))}
       </Column>
       <Notice text={words.checkPeriod} />
+      <Notice text={words.countsAsReport} />
       {payment.status === 'overdue' && <Notice tone="warning" text={words.late} />}
       <Button icon={Copy} label={words.copyAll} onPress={() => copy(detailsText(details))} />
     </Card>

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
-import { isOwed, paymentFor } from '../../engine/business/payment';
-import { businessYear } from '../../engine/business/year';
+import { isOwed, paymentIn } from '../../engine/business/payment';
+import { periodOf } from '../../engine/business/periods';
 import { statusLine } from '../../text/business/payment';
 import { formatMonth } from '../../text/dates';
 import { formatRupiah } from '../../text/format';
@@ -17,7 +17,7 @@ export function LastDecember({ year }: { year: number }): ReactNode {
   const language = useLanguage();
   const navigation = useAppNavigation();
   const turnover = useData('turnover');
-  const payment = paymentFor(businessYear(turnover, year - 1), 12, useHolidays(), useToday());
+  const payment = paymentIn(turnover, periodOf(year - 1, 12), useHolidays(), useToday());
   if (payment.status === 'schemeEnded') return null;
   const { period, leftToPay } = payment.month;
   return (

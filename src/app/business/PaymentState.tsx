@@ -25,7 +25,7 @@ export function PaymentState({ figures, payment }: Props): ReactNode {
         <Notice
           tone="success"
           title={status.paid}
-          text={pay.paidText}
+          text={pay.countsAsReport}
           action={{ label: pay.markUnpaid, onPress: () => markUnpaid(payment.month) }}
         />
       );

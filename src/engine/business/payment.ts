@@ -1,6 +1,14 @@
 import { monthlyDeadline, type Deadline, type Holidays } from '../calendar/deadlines';
 import type { Day } from '../days';
-import { isPaid, monthIn, type BusinessMonth, type BusinessYear } from './year';
+import { addPeriods, monthOf, type Period } from './periods';
+import {
+  businessYear,
+  isPaid,
+  monthIn,
+  type BusinessMonth,
+  type BusinessYear,
+  type MonthEntry,
+} from './year';
 
 export type PaymentStatus =
   'schemeEnded' | 'notEntered' | 'paid' | 'nothingToPay' | 'due' | 'overdue';
@@ -38,4 +46,26 @@ export function paymentsOf(year: BusinessYear, holidays: Holidays, today: Day): 
 
 export function isOwed({ status }: Payment): boolean {
   return status === 'due' || status === 'overdue';
+}
+
+export function paymentIn(
+  entries: readonly MonthEntry[],
+  period: Period,
+  holidays: Holidays,
+  today: Day,
+): Payment {
+  const { year, month } = monthOf(period);
+  return paymentFor(businessYear(entries, year), month, holidays, today);
+}
+
+/** A month that has no turnover yet gives way to the one before it, if that is still owed. */
+export function periodToPay(
+  entries: readonly MonthEntry[],
+  period: Period,
+  holidays: Holidays,
+  today: Day,
+): Period {
+  const paymentOf = (each: Period): Payment => paymentIn(entries, each, holidays, today);
+  const before = addPeriods(period, -1);
+  return paymentOf(period).status === 'notEntered' && isOwed(paymentOf(before)) ? before : period;
 }

@@ -1,5 +1,5 @@
-import { isOwed, paymentFor, paymentsOf } from '../business/payment';
-import { isTaxPeriod, monthOf } from '../business/periods';
+import { isOwed, paymentIn, paymentsOf } from '../business/payment';
+import { isTaxPeriod } from '../business/periods';
 import { businessYear, type MonthEntry } from '../business/year';
 import { addMonths, partsOf, type Day } from '../days';
 import { sumOf, type Rupiah } from '../money';
@@ -91,8 +91,7 @@ export function taxesDue(
   const isOpen = ({ kind, period }: Deadline): boolean => {
     if (kind === 'annual') return true;
     if (!hasBusiness(entries, today) || !isTaxPeriod(period)) return false;
-    const { year, month } = monthOf(period);
-    const payment = paymentFor(businessYear(entries, year), month, holidays, today);
+    const payment = paymentIn(entries, period, holidays, today);
     return payment.status === 'notEntered' || (kind === 'report' && isOwed(payment));
   };
   const coming = deadlinesBetween(today, horizonOf(today), holidays)

@@ -77,7 +77,7 @@ export const en = {
     markPaid: 'Mark as paid',
     markUnpaid: 'Mark as not paid',
     markedPaid: (period: string) => `${period} marked as paid`,
-    paidText: 'A validated payment also counts as the monthly report.',
+    countsAsReport: 'A validated payment also counts as the monthly report.',
     notEnteredText:
       'Enter this month’s turnover, or 0 if there was none, to see what to pay and how.',
     nothingText: 'No payment or monthly report is needed for this month.',

@@ -4,7 +4,7 @@ export const id: typeof en = {
   taxName: 'PPh Final UMKM',
   summary: {
     taxFor: (period) => `Pajak masa ${period}`,
-    leftFor: (period) => `Sisa setoran masa ${period}`,
+    leftFor: (period) => `Masih harus disetor, masa ${period}`,
     cumulative: 'Omzet kumulatif',
     exemptionLeft: 'Sisa bebas pajak',
     enterTurnover: (month) => `Isi omzet ${month}`,
@@ -53,7 +53,7 @@ export const id: typeof en = {
     withheldDetail: 'Oleh marketplace (PPh 22) atau pelanggan',
     paid: 'Sudah disetor',
     excess: 'Lebih bayar',
-    leftToPay: 'Sisa setoran',
+    leftToPay: 'Masih harus disetor',
     asEntered: 'Sesuai isian Anda',
     earlierMonths: 'Omzet bulan-bulan sebelumnya',
     exemptionBefore: 'Sisa omzet bebas pajak di awal bulan',
@@ -79,7 +79,7 @@ export const id: typeof en = {
     markPaid: 'Tandai sudah bayar',
     markUnpaid: 'Tandai belum bayar',
     markedPaid: (period) => `${period} ditandai sudah bayar`,
-    paidText: 'Setoran yang sudah divalidasi juga berlaku sebagai laporan bulanan.',
+    countsAsReport: 'Setoran yang sudah divalidasi juga berlaku sebagai laporan bulanan.',
     notEnteredText:
       'Isi omzet masa ini, atau 0 jika tidak ada, untuk melihat jumlah setoran dan cara bayarnya.',
     nothingText: 'Untuk masa ini tidak perlu setor maupun lapor.',
