@@ -1,3 +1,4 @@
+import { vehicleFormWording } from '../src/text/vehicle/form/wording';
 import {
   button,
   byId,
@@ -13,7 +14,7 @@ import {
   text,
   toggle,
 } from './support/app';
-import { writesDone } from './support/data';
+import { restart, writesDone } from './support/data';
 import {
   addVehicle,
   calculate,
@@ -24,6 +25,7 @@ import {
 } from './support/vehicle';
 
 const TODAY = '06/01/2027';
+const PLATE_DATE = vehicleFormWording.en.plateDue;
 const openMoreOptions = (page) => page.getByRole('button', { name: 'More options' }).click();
 
 test.beforeEach(({ page }) => page.goto('/'));
@@ -96,7 +98,7 @@ test('a Bekasi motorcycle, 14 months late, from its slip to paid', async ({ page
   await field(page, 'Tax due date').pressSequentially('06112025');
   await expect(result(page)).toHaveText('Rp712.500');
   await expect(line(page, 'total')).toHaveText([/Rp385\.000/, /Rp327\.500/, /Rp712\.500/]);
-  await expect(resultHeader(page)).toContainText('The rate before 2025 rests on one source');
+  await expect(resultHeader(page)).toContainText('The rate before 2025 is not confirmed');
 
   await button(page, 'Save this vehicle').click();
   await field(page, 'Name').fill('Vario');
@@ -109,8 +111,7 @@ test('a Bekasi motorcycle, 14 months late, from its slip to paid', async ({ page
   await button(sheet(page), 'Mark as paid').click();
   await expect(text(page, /^Due 6 Nov 2027$/)).toBeVisible();
   await button(page, 'Back').click();
-  await writesDone(page);
-  await page.reload();
+  await restart(page);
   await expect(vehicleCard(page, 'Vario')).toContainText(/Paid up.*Due 6 Nov 2027.*Rp313\.900/);
 
   await vehicleCard(page, 'Vario').click();
@@ -118,6 +119,24 @@ test('a Bekasi motorcycle, 14 months late, from its slip to paid', async ({ page
   await button(page, 'Undo payment').click();
   await expect(result(page)).toHaveText('Rp712.500');
   await expect(button(page, 'Undo payment')).toHaveCount(0);
+});
+
+test('a renewal that was switched on is still in the bill once the vehicle is saved', async ({
+  page,
+}) => {
+  await calculate(page, {
+    type: 'motorcycle',
+    lastTax: '340000',
+    due: '28/01/2027',
+  });
+  await toggle(page, 'Five-year renewal').click();
+  // 340,000 + 224,400 of opsen + 35,000 of levy + 160,000 for the card and plates.
+  await expect(result(page)).toHaveText('Rp759.400');
+  await button(page, 'Save this vehicle').click();
+  await expect(field(page, PLATE_DATE)).toHaveValue('28/01/2027');
+  await field(page, 'Name').fill('Beat');
+  await button(page, 'Save').click();
+  await expect(vehicleCard(page, 'Beat')).toContainText(/with new plates.*Rp759\.400/);
 });
 
 test('an edit ends the offer to undo a payment, and does not raise the estimate', async ({

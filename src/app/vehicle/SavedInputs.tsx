@@ -39,7 +39,7 @@ export function SavedInputs({ vehicle }: { vehicle: Vehicle }): ReactNode {
         )}
       </Card>
       <Card dense>
-        <PaymentOptions entry={visit} region={region} plateDue={vehicle.plateDue} />
+        <PaymentOptions isSaved entry={visit} region={region} plateDue={vehicle.plateDue} />
       </Card>
     </>
   );

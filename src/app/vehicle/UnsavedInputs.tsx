@@ -1,5 +1,7 @@
 import BookmarkPlus from 'lucide-react-native/icons/bookmark-plus';
 import type { ReactNode } from 'react';
+import { impliedPlateDue } from '../../engine/vehicle/estimate';
+import { formatTypedDay } from '../../text/dates';
 import { readDay } from '../../text/reading/day';
 import { vehicleFormWording } from '../../text/vehicle/form/wording';
 import { Button } from '../components/Button';
@@ -35,8 +37,15 @@ function Options(): ReactNode {
 function SaveButton(): ReactNode {
   const { saveThis } = useWording(vehicleFormWording);
   const navigation = useAppNavigation();
-  const hasResult = useCalculation().result !== undefined;
-  const save = (): void => navigation.navigate('VehicleForm');
+  const { entry, result } = useCalculation();
+  const { edit } = entry;
+  const plateDue = result && impliedPlateDue(result.estimate);
+  const save = (): void => {
+    // The switch is not saved, so the form offers the date that keeps its fees in the bill.
+    if (plateDue) edit({ plateDue: formatTypedDay(plateDue) });
+    navigation.navigate('VehicleForm');
+  };
+  const hasResult = result !== undefined;
   return hasResult && <Button kind="filled" icon={BookmarkPlus} label={saveThis} onPress={save} />;
 }
 

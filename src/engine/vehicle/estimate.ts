@@ -95,3 +95,8 @@ export function amountToBring(
   const region = findRegion(vehicle.regionCode, edits);
   return region && estimateVehicle(vehicle, region, { on }).total;
 }
+
+/** Plates expire on a tax date, so a renewal with no date of its own belongs to the last bill's. */
+export function impliedPlateDue({ vehicle, renewal, bills }: Estimate): Day | undefined {
+  return renewal && vehicle.plateDue === null ? bills[bills.length - 1]?.start : undefined;
+}

@@ -20,6 +20,7 @@ interface Props {
   entry: PaymentEntry;
   region: Region | undefined;
   plateDue: Day | null;
+  isSaved?: boolean;
   /** More fields to stand first under "More options", and whether one of them is wrong. */
   details?: ReactNode;
   detailsNeedWork?: boolean;
@@ -27,7 +28,7 @@ interface Props {
 
 /** The renewal switch, and under "More options" the day of payment, relief and rates. */
 export function PaymentOptions(props: Props): ReactNode {
-  const { entry, region, plateDue, details, detailsNeedWork } = props;
+  const { entry, region, plateDue, isSaved, details, detailsNeedWork } = props;
   const { draft, edit } = entry;
   const language = useLanguage();
   const words = vehicleFormWording[language].payment;
@@ -42,7 +43,9 @@ export function PaymentOptions(props: Props): ReactNode {
     <>
       <SwitchRow
         label={words.renewal}
-        detail={words.renewalDetail}
+        detail={
+          isSaved && plateDue === null && draft.renewal ? words.renewalNotKept : words.renewalDetail
+        }
         value={draft.renewal ?? renewalIsDue(plateDue, readDay(draft.on).value ?? today)}
         onChange={(renewal) => edit({ renewal })}
       />

@@ -5,6 +5,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { daysBetween } from '../../../engine/days';
 import { dueStatus, firstDue } from '../../../engine/vehicle/dueDates';
+import { renewalIsDue } from '../../../engine/vehicle/estimate';
 import type { VehicleDates } from '../../../engine/vehicle/vehicle';
 import { formatDay } from '../../../text/dates';
 import { vehicleListWording } from '../../../text/vehicle/list/wording';
@@ -30,12 +31,13 @@ export function DueStatus({ vehicle }: { vehicle: VehicleDates }): ReactNode {
   const status = dueStatus(due, today);
   const soon =
     due === today ? words.status.dueToday : words.status.dueSoon(daysBetween(today, due));
+  const taxDue = renewalIsDue(vehicle.plateDue, due) ? words.dueWithPlates : words.dueOn;
   return (
     <Wrap>
       <Badge {...LOOKS[status]} label={status === 'dueSoon' ? soon : words.status[status]} />
       <Text variant="caption" color="textMuted" style={styles.dates}>
         {due === vehicle.registrationDue
-          ? words.dueOn(taxDay)
+          ? taxDue(taxDay)
           : words.platesFirst(formatDay(due, language), taxDay)}
       </Text>
     </Wrap>

@@ -67,6 +67,7 @@ export const en = {
   payment: {
     renewal: 'Five-year renewal',
     renewalDetail: 'New STNK and plates',
+    renewalNotKept: 'Edit the vehicle and add its STNK date to have this in the list and calendar.',
     day: 'Day of payment',
     discount: 'Discount on the latest year',
     arrearsDiscount: 'Discount on earlier years',

@@ -71,6 +71,7 @@ export const id: typeof en = {
   payment: {
     renewal: 'Perpanjangan 5 tahunan',
     renewalDetail: 'STNK baru dan ganti plat',
+    renewalNotKept: 'Ubah kendaraan dan isi tanggal STNK agar ini masuk daftar dan kalender.',
     day: 'Tanggal bayar',
     discount: 'Diskon tahun terakhir',
     arrearsDiscount: 'Diskon tunggakan',

@@ -14,6 +14,7 @@ export const en = {
     paidUp: 'Paid up',
   },
   dueOn: (day: string) => `Due ${day}`,
+  dueWithPlates: (day: string) => `Due ${day}, with new plates`,
   platesFirst: (plates: string, tax: string) => `Plates due ${plates} · Tax due ${tax}`,
   estimate: 'Estimate',
   estimateWithOwnRates: 'Estimate, with your own rates',

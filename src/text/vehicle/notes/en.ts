@@ -25,12 +25,12 @@ export const en = {
     text: 'We found no rate for this province, so the General preset’s stands in. Start from your last tax slip for a closer figure.',
   },
   oneSource: {
-    title: 'The rate rests on one source',
-    text: 'We could not confirm it from a second source or from the regulation itself.',
+    title: 'The rate is not confirmed',
+    text: 'It rests on one source. We found no second one, nor the regulation itself.',
   },
   earlierOneSource: {
-    title: 'The rate before 2025 rests on one source',
-    text: 'It is used for an old year or an old slip. We could not confirm it elsewhere.',
+    title: 'The rate before 2025 is not confirmed',
+    text: 'It rests on one source, and is used for an old year or an old slip.',
   },
   guessed: {
     title: 'An earlier year is a guess',

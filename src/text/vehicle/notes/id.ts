@@ -27,12 +27,12 @@ export const id: typeof en = {
     text: 'Kami tidak menemukan tarif provinsi ini, jadi dipakai tarif contoh Umum. Hitung dari notis pajak terakhir agar lebih tepat.',
   },
   oneSource: {
-    title: 'Tarif dari satu sumber saja',
-    text: 'Kami belum dapat memastikannya dari sumber kedua atau dari peraturannya.',
+    title: 'Tarif belum terkonfirmasi',
+    text: 'Sumbernya baru satu. Kami belum menemukan sumber kedua atau peraturannya.',
   },
   earlierOneSource: {
-    title: 'Tarif sebelum 2025 dari satu sumber saja',
-    text: 'Tarif itu dipakai untuk tahun atau notis lama. Kami belum dapat memastikannya dari sumber lain.',
+    title: 'Tarif sebelum 2025 belum terkonfirmasi',
+    text: 'Sumbernya baru satu. Tarif itu dipakai untuk tahun atau notis lama.',
   },
   guessed: {
     title: 'Ada tahun yang hanya taksiran',
