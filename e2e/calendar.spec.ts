@@ -1,7 +1,7 @@
 import { household } from '../test/household';
 import { button, byId, expect, openTab, result, sheet, test, text, toggle } from './support/app';
 import { openMonth } from './support/business';
-import { seed, writesDone } from './support/data';
+import { seed, restart } from './support/data';
 
 test.use({ viewport: { width: 360, height: 640 } });
 test.beforeEach(({ page }) => page.goto('/calendar'));
@@ -19,7 +19,7 @@ test('the whole year is on one screen, with 31 March', async ({ page }) => {
 test('Acceptance check 9: a 15th on Saturday puts the pay marker on Monday, labelled "moved"', async ({
   page,
 }) => {
-  await expect(byId(page, 'month-5')).toContainText('17 moved');
+  await expect(byId(page, 'month-5')).toContainText('moved to 17');
   await expect(byId(page, 'pay-2027-05-15')).toHaveCount(0);
   await byId(page, 'pay-2027-05-17').click();
   await expect(sheet(page).getByRole('heading')).toHaveText('Monday, 17 May 2027');
@@ -35,8 +35,7 @@ test("a day's sheet makes it a holiday, which outlasts a restart", async ({ page
   await button(sheet(page), 'Close').click();
   await expect(button(sheet(page), 'Monday, 18 January 2027, Pay, moved')).toBeVisible();
 
-  await writesDone(page);
-  await page.reload();
+  await restart(page);
   await expect(byId(page, 'pay-2027-01-18')).toBeVisible();
 });
 
@@ -58,7 +57,7 @@ test('31 March keeps its marker on a Sunday, and the Monday holds only if extend
 }) => {
   for (let step = 0; step < 3; step++) await button(page, 'Previous year').click();
   await expect(byId(page, 'annual-2024-03-31')).toBeVisible();
-  await expect(byId(page, 'month-4')).toContainText('1, 22 moved');
+  await expect(byId(page, 'month-4')).toContainText('moved to 1, 22');
   await byId(page, 'annual-2024-04-01').click();
   await expect(sheet(page)).toContainText('only if the tax office announces an extension');
 });

@@ -46,7 +46,7 @@ export function MiniMonth(props: Props): ReactNode {
           </Text>
           {moved.length > 0 && (
             <Text variant="label" fixedSize={size.fontSize} color="warning" style={styles.moved}>
-              {`${moved.join(', ')} ${calendarWording[language].moved}`}
+              {calendarWording[language].movedTo(moved.join(', '))}
             </Text>
           )}
         </View>

@@ -8,7 +8,7 @@ import type { Sale } from './tally';
 const RISES = { possible: 3, likely: 6, beyondAYear: 12 };
 const RISES_FOR_EACH_FALL = 20;
 
-const periodOf = ({ year, month }: Sale): number => year * 12 + month;
+const monthIndexOf = ({ year, month }: Sale): number => year * 12 + month;
 
 /** A figure, and the one that it adds to unless the total starts again there. */
 interface Step {
@@ -19,7 +19,8 @@ interface Step {
 function oldestFirst(figures: readonly Sale[]): readonly Sale[] {
   const [first, last] = [figures[0], figures[figures.length - 1]];
   if (!first || !last) return figures;
-  const isNewestFirst = (periodOf(first) - periodOf(last) || first.amount - last.amount) > 0;
+  const isNewestFirst =
+    (monthIndexOf(first) - monthIndexOf(last) || first.amount - last.amount) > 0;
   return isNewestFirst ? [...figures].reverse() : figures;
 }
 
@@ -40,7 +41,7 @@ function stepsOf(written: readonly Sale[]): Step[] {
       !above ||
       (isMonthly && figure.month !== above.month) ||
       (falls(step) && figure.year !== above.year) ||
-      (figure.place.sheet !== above.place.sheet && periodOf(figure) <= periodOf(above));
+      (figure.place.sheet !== above.place.sheet && monthIndexOf(figure) <= monthIndexOf(above));
     return startsAgain ? { figure } : step;
   });
 }
@@ -63,7 +64,7 @@ export function chanceOfRunning(figures: readonly Sale[]): 'possible' | 'likely'
     // A return takes only a little off.
     falls.every((step) => -riseOf(step) < step.figure.amount) &&
     // A sheet that is sorted by amount has its months out of order.
-    steps.every(({ figure, above = figure }) => periodOf(above) <= periodOf(figure));
+    steps.every(({ figure, above = figure }) => monthIndexOf(above) <= monthIndexOf(figure));
   if (!keepsRising) return undefined;
 
   // Each rise of a running total is a sale like the first. Growth is a fraction of it.

@@ -1,5 +1,6 @@
 export const en = {
   moved: 'moved',
+  movedTo: (days: string) => `moved to ${days}`,
   kinds: {
     pay: 'Pay',
     report: 'Report',

@@ -2,6 +2,7 @@ import type { en } from './en';
 
 export const id: typeof en = {
   moved: 'diundur',
+  movedTo: (days) => `diundur ke ${days}`,
   kinds: {
     pay: 'Setor',
     report: 'Lapor',

@@ -36,7 +36,7 @@ export const en = {
   required: 'Fill this in.',
   roundedTo: (amount: string) => `Rounded to ${amount}`,
   disclaimer:
-    'This is an estimate. The official amount is on your payslip, withholding slip or the official tax portal.',
+    'This is an estimate. The official amount is on your tax slip, payslip, withholding slip or the official tax portal.',
   staleRates: (day: string) =>
     `These rates were last checked on ${day}, over a year ago. Update the app.`,
   dates: {

@@ -38,7 +38,7 @@ export const id: typeof en = {
   required: 'Wajib diisi.',
   roundedTo: (amount) => `Dibulatkan menjadi ${amount}`,
   disclaimer:
-    'Ini perkiraan. Jumlah resmi tercantum pada slip gaji, bukti potong, atau portal pajak resmi.',
+    'Ini perkiraan. Jumlah resmi tercantum pada notis pajak, slip gaji, bukti potong, atau portal pajak resmi.',
   staleRates: (day) =>
     `Tarif ini terakhir diperiksa pada ${day}, lebih dari setahun lalu. Perbarui aplikasi.`,
   dates: {

@@ -4,7 +4,7 @@ export const en = {
   onlyHere: 'Kept on this device only. To move it to another phone or browser, back it up.',
   backUp: {
     title: 'Back up data',
-    detail: 'Save everything as one file',
+    detail: 'All that you have saved, as one file',
     fileName: (day: string) => `hitung-pajak-backup-${day}.json`,
   },
   restore: {
@@ -60,7 +60,7 @@ export const en = {
   disclaimer: {
     title: 'Disclaimer',
     points: [
-      'All figures are estimates. The official amounts are those on your payslip, withholding slip or the official tax portal.',
+      'All figures are estimates. The official amounts are those on your tax slip, payslip, withholding slip or the official tax portal.',
       'This app represents no government body. It is independent of any tax or social-security body, including DJP, Samsat and BPJS.',
       'It needs no account, and never asks for your contacts, location or identity numbers (NIK, NPWP). What you type stays on this device.',
     ],

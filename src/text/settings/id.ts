@@ -6,7 +6,7 @@ export const id: typeof en = {
   onlyHere: 'Hanya tersimpan di perangkat ini. Cadangkan untuk pindah ke ponsel atau browser lain.',
   backUp: {
     title: 'Cadangkan data',
-    detail: 'Simpan semuanya dalam satu file',
+    detail: 'Semua yang tersimpan, dalam satu file',
     fileName: (day) => `hitung-pajak-cadangan-${day}.json`,
   },
   restore: {
@@ -62,7 +62,7 @@ export const id: typeof en = {
   disclaimer: {
     title: 'Penafian',
     points: [
-      'Semua angka adalah perkiraan. Jumlah resmi tercantum pada slip gaji, bukti potong, atau portal pajak resmi.',
+      'Semua angka adalah perkiraan. Jumlah resmi tercantum pada notis pajak, slip gaji, bukti potong, atau portal pajak resmi.',
       'Aplikasi ini tidak mewakili instansi pemerintah dan tidak terkait dengan lembaga pajak atau jaminan sosial mana pun, termasuk DJP, Samsat, dan BPJS.',
       'Aplikasi ini tidak memerlukan akun dan tidak pernah meminta kontak, lokasi, atau nomor identitas (NIK, NPWP). Yang Anda ketik tetap di perangkat ini.',
     ],
