@@ -4,29 +4,40 @@ import { businessWording } from '../../text/business/wording';
 import { monthName } from '../../text/dates';
 import { Card } from '../components/Card';
 import { AmountField } from '../components/fields/AmountField';
+import type { FieldProps } from '../components/fields/Field';
 import { useLanguage } from '../hooks/useLanguage';
-import { useMonthFields } from './useMonthFields';
+import { useMonthFields, type MonthField } from './useMonthFields';
+
+interface Props extends Pick<FieldProps, 'label' | 'help'> {
+  period: Period;
+  field: MonthField;
+}
+
+function MonthAmount({ period, field, label, help }: Props): ReactNode {
+  const { textOf, enter, type } = useMonthFields(field);
+  return (
+    <AmountField
+      label={label}
+      help={help}
+      text={textOf(period)}
+      onFocus={() => enter(period)}
+      onChangeText={(text) => type(period, text)}
+    />
+  );
+}
 
 export function MonthForm({ period }: { period: Period }): ReactNode {
   const language = useLanguage();
-  const words = businessWording[language];
-  const turnover = useMonthFields('amount');
-  const withheld = useMonthFields('withheld');
+  const { months, receipt, pay } = businessWording[language];
+  const label = months.field(monthName(monthOf(period).month, language));
   return (
     <Card>
-      <AmountField
-        label={words.months.field(monthName(monthOf(period).month, language))}
-        help={words.months.meaning}
-        text={turnover.textOf(period)}
-        onFocus={() => turnover.enter(period)}
-        onChangeText={(text) => turnover.type(period, text)}
-      />
-      <AmountField
-        label={words.receipt.withheld}
-        help={words.pay.withheldHelp}
-        text={withheld.textOf(period)}
-        onFocus={() => withheld.enter(period)}
-        onChangeText={(text) => withheld.type(period, text)}
+      <MonthAmount period={period} field="amount" label={label} help={months.meaning} />
+      <MonthAmount
+        period={period}
+        field="withheld"
+        label={receipt.withheld}
+        help={pay.withheldHelp}
       />
     </Card>
   );

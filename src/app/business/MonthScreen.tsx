@@ -1,12 +1,11 @@
 import Check from 'lucide-react-native/icons/check';
 import type { ReactNode } from 'react';
-import { isOwed, paymentFor } from '../../engine/business/payment';
+import { isOwed } from '../../engine/business/payment';
 import { isTaxPeriod, monthOf, periodHolding } from '../../engine/business/periods';
 import { monthReport } from '../../text/business/payment';
 import { monthReceipts } from '../../text/business/receipts';
 import { businessWording } from '../../text/business/wording';
 import { formatMonth } from '../../text/dates';
-import { useHolidays } from '../calendar/useHolidays';
 import { AfterTyping } from '../components/AfterTyping';
 import { Button } from '../components/Button';
 import { ReceiptCard } from '../components/results/ReceiptCard';
@@ -19,47 +18,72 @@ import { CeilingBanner } from './CeilingBanner';
 import { MonthForm } from './MonthForm';
 import { MonthSummary } from './MonthSummary';
 import { PaymentState } from './PaymentState';
-import { useBusinessYear } from './useBusinessYear';
 import { usePaidMarks } from './usePaidMarks';
+import { ShownYearProvider, useShownYear, type ShownYear } from './useShownYear';
+
+function Answer(): ReactNode {
+  const { payment, problem } = useShownYear();
+  return <MonthSummary payment={payment} problem={problem} />;
+}
+
+/** Never held back while typing, so that it marks the amount that is shown. */
+function MarkPaidButton(): ReactNode {
+  const language = useLanguage();
+  const words = businessWording[language].pay;
+  const { markPaid } = usePaidMarks();
+  const { figures, payment, hasResult } = useShownYear();
+  const mark = (): void => {
+    const period = formatMonth(figures.year, payment.month.month, language);
+    markPaid([payment.month], words.markedPaid(period));
+  };
+  return (
+    hasResult &&
+    isOwed(payment) && <Button kind="filled" icon={Check} label={words.markPaid} onPress={mark} />
+  );
+}
+
+function Working({ figures, payment }: Pick<ShownYear, 'figures' | 'payment'>): ReactNode {
+  return monthReceipts(figures, payment.month, useLanguage()).map((receipt) => (
+    <ReceiptCard key={receipt.title} receipt={receipt} />
+  ));
+}
+
+function Details(): ReactNode {
+  const language = useLanguage();
+  const { figures, problem, payment, hasResult } = useShownYear();
+  const hasWorking = hasResult && payment.status !== 'notEntered';
+  return (
+    <>
+      <AfterTyping>
+        <CeilingBanner figures={figures} />
+        {problem === undefined && <PaymentState figures={figures} payment={payment} />}
+      </AfterTyping>
+      <MarkPaidButton />
+      <AfterTyping>
+        {hasWorking && <Working figures={figures} payment={payment} />}
+        <ResultFooter
+          topic="business"
+          report={hasWorking ? () => monthReport(figures, payment, language) : undefined}
+        />
+      </AfterTyping>
+    </>
+  );
+}
 
 /** One month: its turnover and tax withheld, how to pay the rest, and the working. */
 export function MonthScreen(): ReactNode {
   const language = useLanguage();
-  const words = businessWording[language].pay;
   const today = useToday();
-  const holidays = useHolidays();
-  const { markPaid } = usePaidMarks();
   const asked = useParams<'BusinessMonth'>()?.period;
   const period = isTaxPeriod(asked) ? asked : periodHolding(today);
   const { year, month } = monthOf(period);
-  const { figures, problem } = useBusinessYear(year);
-  const payment = paymentFor(figures, month, holidays, today);
-  const title = formatMonth(year, month, language);
-  const hasResult =
-    problem === undefined && figures.schemeEndedBy === null && payment.status !== 'notEntered';
   return (
-    <Screen title={title} pinned={<MonthSummary payment={payment} problem={problem} />}>
-      <MonthForm period={period} />
-      <CeilingBanner figures={figures} />
-      {problem === undefined && <PaymentState figures={figures} payment={payment} />}
-      {hasResult && isOwed(payment) && (
-        <Button
-          kind="filled"
-          icon={Check}
-          label={words.markPaid}
-          onPress={() => markPaid([payment.month], words.markedPaid(title))}
-        />
-      )}
-      <AfterTyping>
-        {hasResult &&
-          monthReceipts(figures, payment.month, language).map((receipt) => (
-            <ReceiptCard key={receipt.title} receipt={receipt} />
-          ))}
-        <ResultFooter
-          topic="business"
-          report={hasResult ? () => monthReport(figures, payment, language) : undefined}
-        />
-      </AfterTyping>
-    </Screen>
+    <ShownYearProvider period={period}>
+      <Screen title={formatMonth(year, month, language)} pinned={<Answer />}>
+        <MonthForm period={period} />
+
+        <Details />
+      </Screen>
+    </ShownYearProvider>
   );
 }

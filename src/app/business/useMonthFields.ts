@@ -9,7 +9,7 @@ import { useData } from '../hooks/useData';
 import { useDraft } from '../hooks/useDraft';
 import { useServices } from '../services';
 
-type MonthField = 'amount' | 'withheld';
+export type MonthField = 'amount' | 'withheld';
 
 /** A field's text, and the stored amount that went with it. An import replaces both. */
 interface Typed {

@@ -6,7 +6,7 @@ import { shareHook } from '../hooks/shareHook';
 import { useToday } from '../hooks/useToday';
 import { useBusinessYear } from './useBusinessYear';
 
-interface ShownYear {
+export interface ShownYear {
   figures: BusinessYear;
   problem: string | undefined;
   /** Of the selected month. */
@@ -24,5 +24,4 @@ function useYearAround({ period }: { period: Period }): ShownYear {
   return { figures, problem, payment, hasResult };
 }
 
-/** The year on the Business tab. */
 export const [ShownYearProvider, useShownYear] = shareHook(useYearAround);

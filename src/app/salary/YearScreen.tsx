@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { JOB_LIMITS } from '../../engine/salary/job';
 import { totalOf } from '../../engine/salary/totals';
+import type { SalaryYear } from '../../engine/salary/year';
 import { cautions } from '../../text/salary/explanations';
 import { formWording } from '../../text/salary/form/wording';
 import { yearReceipts, yearReport } from '../../text/salary/reports';
@@ -19,6 +20,20 @@ import { NoSalary } from './NoSalary';
 import { OpenProfileRow } from './profiles/OpenProfileRow';
 import { useSalary } from './useSalary';
 import { MonthList, TakeHomeChart } from './YearMonths';
+
+function YearDetails({ year }: { year: SalaryYear }): ReactNode {
+  const language = useLanguage();
+  return (
+    <>
+      <TakeHomeChart payslips={year.payslips} />
+      <Cautions texts={cautions(year, year.payslips, language)} />
+      <MonthList year={year} />
+      {yearReceipts(year, language).map((receipt) => (
+        <ReceiptCard key={receipt.title} receipt={receipt} />
+      ))}
+    </>
+  );
+}
 
 export function YearScreen(): ReactNode {
   const language = useLanguage();
@@ -52,16 +67,7 @@ export function YearScreen(): ReactNode {
         <OptionGroup section="extraPay" form={form} edit={edit} faulty={reading.faulty} />
       </Card>
       <AfterTyping>
-        {result && (
-          <>
-            <TakeHomeChart payslips={result.payslips} />
-            <Cautions texts={cautions(result, result.payslips, language)} />
-            <MonthList year={result} />
-            {yearReceipts(result, language).map((receipt) => (
-              <ReceiptCard key={receipt.title} receipt={receipt} />
-            ))}
-          </>
-        )}
+        {result && <YearDetails year={result} />}
         <ResultFooter topic="salary" report={result && (() => yearReport(result, language))} />
       </AfterTyping>
     </Screen>
