@@ -29,7 +29,7 @@ const privacy: LegalDocument = {
     },
     {
       heading: 'In a browser',
-      text: 'The site that serves the app sees what any website sees, such as your IP address and the address of the page that you load. What you type is not sent to it. The app sets no cookies. Your data is in the browser’s storage, and clearing the site’s data removes it.',
+      text: 'The site that serves the app sees what any website sees, such as your IP address and the address of the page that you load. What you type is not sent to it. The app sets no cookies. Your data is in the browser’s storage, and clearing the site’s data removes it. What you typed without saving stays with its tab until you close it.',
     },
     {
       heading: 'Erasing your data',

@@ -28,7 +28,7 @@ export const id: typeof en = {
       },
       {
         heading: 'Di browser',
-        text: 'Situs penyedia aplikasi melihat hal yang sama seperti situs web lain, misalnya alamat IP dan alamat halaman yang Anda muat. Yang Anda ketik tidak dikirim ke sana. Aplikasi tidak memakai cookie. Data Anda berada di penyimpanan browser dan ikut terhapus jika data situs dibersihkan.',
+        text: 'Situs penyedia aplikasi melihat hal yang sama seperti situs web lain, misalnya alamat IP dan alamat halaman yang Anda muat. Yang Anda ketik tidak dikirim ke sana. Aplikasi tidak memakai cookie. Data Anda berada di penyimpanan browser dan ikut terhapus jika data situs dibersihkan. Ketikan yang belum disimpan tetap ada di tab itu sampai tabnya ditutup.',
       },
       {
         heading: 'Menghapus data Anda',
