@@ -159,3 +159,14 @@ test('until January is entered, How to pay opens the December that is owed', asy
   await expect(resultHeader(page)).toContainText(/December 2026.*Rp500\.000/);
   await expect(byId(page, 'how-to-pay')).toContainText('also counts as the monthly report');
 });
+
+test("a paid month keeps its working when the year's only turnover is cleared", async ({
+  page,
+}) => {
+  await enterTurnover(page, '600jt');
+  await button(page, 'How to pay').click();
+  await button(page, 'Mark as paid').click();
+  await field(page, 'January turnover').fill('');
+  await restart(page);
+  await expect(byId(page, /^line-/).filter({ hasText: 'Already paid' })).toContainText('Rp500.000');
+});

@@ -31,13 +31,13 @@ function MarkPaidButton(): ReactNode {
   const language = useLanguage();
   const words = businessWording[language].pay;
   const { markPaid } = usePaidMarks();
-  const { figures, payment, hasResult } = useShownYear();
+  const { figures, problem, payment } = useShownYear();
   const mark = (): void => {
     const period = formatMonth(figures.year, payment.month.month, language);
     markPaid([payment.month], words.markedPaid(period));
   };
   return (
-    hasResult &&
+    problem === undefined &&
     isOwed(payment) && <Button kind="filled" icon={Check} label={words.markPaid} onPress={mark} />
   );
 }
@@ -50,8 +50,9 @@ function Working({ figures, payment }: Pick<ShownYear, 'figures' | 'payment'>): 
 
 function Details(): ReactNode {
   const language = useLanguage();
-  const { figures, problem, payment, hasResult } = useShownYear();
-  const hasWorking = hasResult && payment.status !== 'notEntered';
+  const { figures, problem, payment } = useShownYear();
+  const hasWorking =
+    problem === undefined && figures.schemeEndedBy === null && payment.status !== 'notEntered';
   return (
     <>
       <AfterTyping>
@@ -81,7 +82,6 @@ export function MonthScreen(): ReactNode {
     <ShownYearProvider period={period}>
       <Screen title={formatMonth(year, month, language)} pinned={<Answer />}>
         <MonthForm period={period} />
-
         <Details />
       </Screen>
     </ShownYearProvider>
