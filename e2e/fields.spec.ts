@@ -36,6 +36,31 @@ test('an amount groups as it is typed, and can be corrected in the middle', asyn
   await expect(value(page)).toHaveValue('2.300.000.005');
 });
 
+test('a keyboard that composes text, and names no key, groups an amount alike', async ({
+  page,
+}) => {
+  await value(page).focus();
+  for (const digit of '2000005') await page.keyboard.insertText(digit);
+  await value(page).press('Home');
+  await value(page).press('ArrowRight');
+  for (const digit of '34') await page.keyboard.insertText(digit);
+  await expect(value(page)).toHaveValue('234.000.005');
+});
+
+test('the caret keeps its place through a replacement, Backspace and Delete', async ({ page }) => {
+  await value(page).pressSequentially('1234567');
+  for (const key of ['ArrowLeft', 'Shift+ArrowLeft', 'Shift+ArrowLeft', '9']) {
+    await value(page).press(key);
+  }
+  await expect(value(page)).toHaveValue('123.497');
+  for (const key of ['ArrowLeft', 'ArrowLeft', 'Backspace', 'Backspace', '0']) {
+    await value(page).press(key);
+  }
+  await expect(value(page)).toHaveValue('120.497');
+  for (const key of ['Home', 'Delete', 'Delete', '8']) await value(page).press(key);
+  await expect(value(page)).toHaveValue('80.497');
+});
+
 test('an abbreviated or pasted amount is shown back as it was understood', async ({ page }) => {
   await value(page).pressSequentially('0.2M');
   await expect(text(page, '= Rp200.000.000 (Rp200 million)')).toBeVisible();

@@ -1,13 +1,15 @@
-import { useRef, useState, type ReactNode } from 'react';
-import { Platform } from 'react-native';
+import type { ReactNode } from 'react';
 import { commonWording } from '../../../text/common/wording';
 import { formatRupiah, formatRupiahInWords, groupDigits } from '../../../text/format';
 import { readAmount } from '../../../text/reading/amount';
-import { regroupAmount, type Selection } from '../../../text/reading/amountTyping';
 import { useLanguage } from '../../hooks/useLanguage';
 import { TextField, type TextFieldProps } from './TextField';
+import { useAmountTyping } from './useAmountTyping';
 
-type Props = Omit<TextFieldProps, 'prefix' | 'inputMode' | 'selection' | 'onSelectionChange'>;
+type Props = Omit<
+  TextFieldProps,
+  'prefix' | 'inputMode' | 'selection' | 'onSelectionChange' | 'onKeyPress'
+>;
 
 /**
  * A rupiah amount. It holds text: get the value with `readAmount`, and fill it with `groupDigits`.
@@ -15,8 +17,7 @@ type Props = Omit<TextFieldProps, 'prefix' | 'inputMode' | 'selection' | 'onSele
  */
 export function AmountField({ text, onChangeText, help, reading, ...field }: Props): ReactNode {
   const language = useLanguage();
-  const lastSelection = useRef<Selection>(undefined);
-  const [caret, setCaret] = useState<number>();
+  const typing = useAmountTyping(text, onChangeText);
   const amount = readAmount(text);
 
   let understood: string | undefined;
@@ -33,17 +34,7 @@ export function AmountField({ text, onChangeText, help, reading, ...field }: Pro
       inputMode="numeric"
       reading={reading ?? amount}
       help={understood ?? help}
-      selection={caret === undefined ? undefined : { start: caret, end: caret }}
-      onSelectionChange={({ nativeEvent }) => {
-        lastSelection.current = nativeEvent.selection;
-        setCaret(undefined);
-      }}
-      onChangeText={(edited) => {
-        const typed = regroupAmount(text, edited, lastSelection.current);
-        // Phones keep the caret's distance from the end by themselves, and may report it late.
-        if (Platform.OS === 'web') setCaret(typed.caret);
-        onChangeText(typed.text);
-      }}
+      {...typing}
     />
   );
 }

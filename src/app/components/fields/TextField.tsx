@@ -18,6 +18,7 @@ type PassedOn =
   | 'autoFocus'
   | 'inputMode'
   | 'multiline'
+  | 'onKeyPress'
   | 'onSelectionChange'
   | 'onSubmitEditing'
   | 'placeholder'
