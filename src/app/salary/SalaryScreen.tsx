@@ -7,7 +7,6 @@ import { AfterTyping } from '../components/AfterTyping';
 import { Card } from '../components/Card';
 import { ResultFooter } from '../components/results/ResultFooter';
 import { Screen } from '../components/Screen';
-import { shareHook } from '../hooks/shareHook';
 import { useLanguage, useWording } from '../hooks/useLanguage';
 import { BasicFields } from './form/BasicFields';
 import { MoreOptions } from './form/MoreOptions';
@@ -16,9 +15,8 @@ import { OpenProfileRow } from './profiles/OpenProfileRow';
 import { SalaryDetails } from './SalaryDetails';
 import { SalaryHeader } from './SalaryHeader';
 import { SalaryLinks } from './SalaryLinks';
-import { useOpenProfile, useSalary } from './useSalary';
-
-const [SalaryProvider, useShownSalary] = shareHook(useSalary);
+import { useOpenProfile } from './useSalary';
+import { SalaryProvider, useShownSalary } from './useShownSalary';
 
 function ShownMonth(): ReactNode {
   const { form, period, show } = useShownSalary();

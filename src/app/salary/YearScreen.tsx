@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import type { PropsWithChildren, ReactNode } from 'react';
 import { JOB_LIMITS } from '../../engine/salary/job';
 import { totalOf } from '../../engine/salary/totals';
 import type { SalaryYear } from '../../engine/salary/year';
@@ -18,7 +18,7 @@ import { Cautions } from './Cautions';
 import { OptionGroup } from './form/MoreOptions';
 import { NoSalary } from './NoSalary';
 import { OpenProfileRow } from './profiles/OpenProfileRow';
-import { useSalary } from './useSalary';
+import { SalaryProvider, useShownSalary } from './useShownSalary';
 import { MonthList, TakeHomeChart } from './YearMonths';
 
 function YearDetails({ year }: { year: SalaryYear }): ReactNode {
@@ -35,41 +35,76 @@ function YearDetails({ year }: { year: SalaryYear }): ReactNode {
   );
 }
 
-export function YearScreen(): ReactNode {
-  const language = useLanguage();
-  const words = screenWording[language];
-  const salary = useSalary();
-  const { form, edit, period, show, reading, result } = salary;
+function ShownYear(): ReactNode {
+  const { period, show } = useShownSalary();
   const { year } = period;
-  if (!result && !reading.faulty.includes('extraPay')) return <NoSalary screenTitle={words.year} />;
   return (
-    <Screen
-      title={words.year}
-      actions={
-        <Stepper
-          unit="year"
-          label={String(year)}
-          atFirst={year <= JOB_LIMITS.year.min}
-          atLast={year >= JOB_LIMITS.year.max}
-          onStep={(by) => show({ year: year + by })}
-        />
-      }
-      pinned={
-        <ResultHeader
-          label={words.takeHomeIn(String(year))}
-          amount={result && totalOf(result.payslips, 'takeHome')}
-          hint={formWording[language].hints[reading.hint]}
-        />
-      }
-    >
-      <Card dense>
-        <OpenProfileRow salary={salary} />
-        <OptionGroup section="extraPay" form={form} edit={edit} faulty={reading.faulty} />
-      </Card>
-      <AfterTyping>
-        {result && <YearDetails year={result} />}
-        <ResultFooter topic="salary" report={result && (() => yearReport(result, language))} />
-      </AfterTyping>
-    </Screen>
+    <Stepper
+      unit="year"
+      label={String(year)}
+      atFirst={year <= JOB_LIMITS.year.min}
+      atLast={year >= JOB_LIMITS.year.max}
+      onStep={(by) => show({ year: year + by })}
+    />
+  );
+}
+
+function Answer(): ReactNode {
+  const language = useLanguage();
+  const { period, reading, result } = useShownSalary();
+  return (
+    <ResultHeader
+      label={screenWording[language].takeHomeIn(String(period.year))}
+      amount={result && totalOf(result.payslips, 'takeHome')}
+      hint={formWording[language].hints[reading.hint]}
+    />
+  );
+}
+
+function Fields(): ReactNode {
+  const salary = useShownSalary();
+  const { form, edit, reading } = salary;
+  return (
+    <>
+      <OpenProfileRow salary={salary} />
+      <OptionGroup section="extraPay" form={form} edit={edit} faulty={reading.faulty} />
+    </>
+  );
+}
+
+function Details(): ReactNode {
+  const language = useLanguage();
+  const { result } = useShownSalary();
+  return (
+    <AfterTyping>
+      {result && <YearDetails year={result} />}
+      <ResultFooter topic="salary" report={result && (() => yearReport(result, language))} />
+    </AfterTyping>
+  );
+}
+
+/** The screen stays while what is wrong can be mended in its own fields. */
+function WithSalary({ title, children }: PropsWithChildren<{ title: string }>): ReactNode {
+  const { reading, result } = useShownSalary();
+  return result || reading.faulty.includes('extraPay') ? (
+    children
+  ) : (
+    <NoSalary screenTitle={title} />
+  );
+}
+
+export function YearScreen(): ReactNode {
+  const title = screenWording[useLanguage()].year;
+  return (
+    <SalaryProvider>
+      <WithSalary title={title}>
+        <Screen title={title} actions={<ShownYear />} pinned={<Answer />}>
+          <Card dense>
+            <Fields />
+          </Card>
+          <Details />
+        </Screen>
+      </WithSalary>
+    </SalaryProvider>
   );
 }
