@@ -94,7 +94,8 @@ test('a payslip with THR that was not entered is traced to it', async ({ page })
   await row(page, 'Check my payslip').click();
   // 9% of 20,454,000.
   await field(page, 'PPh 21 on your payslip').fill('1840860');
-  await button(page, 'Count THR in this month').click();
+  await expect(byId(page, 'verdict')).toContainText('THR. If it was paid in this month');
+  await toggle(page, 'THR was paid in this month').click();
   await expect(byId(page, 'verdict')).toContainText('Your payslip matches');
 });
 

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { checkPayslip, type PayslipCheck } from '../../engine/salary/payslipCheck';
 import { payslipNearest } from '../../engine/salary/year';
-import { formatMonth } from '../../text/dates';
+import { formatMonth, monthName } from '../../text/dates';
 import { formatRupiah } from '../../text/format';
 import { readAmount } from '../../text/reading/amount';
 import { checkWording } from '../../text/salary/check/wording';
@@ -11,6 +11,7 @@ import { verdictOf } from '../../text/salary/verdict';
 import { Card } from '../components/Card';
 import { AmountField } from '../components/fields/AmountField';
 import { ChoiceChips } from '../components/fields/ChoiceChips';
+import { SwitchRow } from '../components/fields/SwitchRow';
 import { Notice } from '../components/Notice';
 import { ResultFooter } from '../components/results/ResultFooter';
 import { ResultHeader } from '../components/results/ResultHeader';
@@ -24,27 +25,14 @@ import { NoSalary } from './NoSalary';
 import { PayslipCard } from './PayslipCard';
 import { useSalary } from './useSalary';
 
-interface VerdictProps {
-  check: PayslipCheck;
-  onAddHolidayBonus: () => void;
-}
-
-function VerdictNotice({ check, onAddHolidayBonus }: VerdictProps): ReactNode {
-  const language = useLanguage();
-  const { title, text, causes } = verdictOf(check, language);
-  const addHolidayBonus = {
-    label: checkWording[language].addHolidayBonus,
-    onPress: onAddHolidayBonus,
-  };
+function VerdictNotice({ check }: { check: PayslipCheck }): ReactNode {
+  const { title, text, causes } = verdictOf(check, useLanguage());
   return (
     <Notice
       testID="verdict"
       tone={check.difference === 0 ? 'success' : 'warning'}
       title={title}
       text={text}
-      action={
-        check.causes.some(({ kind }) => kind === 'holidayBonus') ? addHolidayBonus : undefined
-      }
     >
       {causes.map((cause) => (
         <Text key={cause} variant="label">
@@ -69,6 +57,7 @@ export function CheckScreen(): ReactNode {
   const { job, settlement } = result;
   const slip = payslipNearest(result, period.month);
   const { tax } = slip.withheld;
+  const bonusMonth = job.holidayBonus?.month;
   const isFinal = slip.month === job.lastMonth;
   // The final month can go either way, and a payslip that is wrong may well go the other.
   const isRefund = isFinal ? draft.isRefund : false;
@@ -98,6 +87,16 @@ export function CheckScreen(): ReactNode {
           onChange={show}
         />
         {hasMovedYear && <MovedYearNotice year={period.year} />}
+        <SwitchRow
+          label={words.hasHolidayBonus}
+          detail={
+            bonusMonth === undefined || bonusMonth === slip.month
+              ? undefined
+              : words.holidayBonusIsIn(monthName(bonusMonth, language))
+          }
+          value={bonusMonth === slip.month}
+          onChange={(isOn) => editSalary({ holidayBonusMonth: isOn ? slip.month : null })}
+        />
         {isFinal && (
           <ChoiceChips
             label={words.direction}
@@ -116,12 +115,7 @@ export function CheckScreen(): ReactNode {
           onChangeText={(text) => edit({ tax: text })}
         />
         {needsDirection && <Notice tone="info" text={words.chooseDirection} />}
-        {check && (
-          <VerdictNotice
-            check={check}
-            onAddHolidayBonus={() => editSalary({ holidayBonusMonth: slip.month })}
-          />
-        )}
+        {check && <VerdictNotice check={check} />}
       </Card>
       <PayslipCard year={result} slip={slip} />
       <ResultFooter

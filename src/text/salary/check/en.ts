@@ -4,6 +4,8 @@ export const en = {
   basis: (pay: string, status: string) => `On gross pay of ${pay}, ${status}`,
   slipTax: 'PPh 21 on your payslip',
   slipTaxHelp: 'Type it as printed, to see whether it is right.',
+  hasHolidayBonus: 'THR was paid in this month',
+  holidayBonusIsIn: (month: string) => `It is now counted in ${month}.`,
   direction: 'On the payslip it is',
   deducted: 'Deducted',
   refunded: 'Refunded',
@@ -17,12 +19,12 @@ export const en = {
   oneCause: 'This would give that figure:',
   someCauses: 'Any one of these would give that figure:',
   noCause:
-    'None of the usual causes gives that figure. Check that all of the month’s pay is entered under More options on the Salary tab, with THR, overtime, allowances and benefits, and then ask payroll for their working.',
+    'None of the usual causes gives that figure. If the month had THR, switch it on above. Enter any overtime, allowances and benefits under More options on the Salary tab. If it still differs, ask payroll for their working.',
   otherStatus: (statuses: string) =>
     `Another status. Payroll may have you as ${statuses}. Your status on 1 January is the one that counts.`,
   causes: {
     rounding: 'Rounding. Some payroll systems drop the fraction, or round the tax.',
-    holidayBonus: 'THR. If it was paid in this month, your payslip is right.',
+    holidayBonus: 'THR. If it was paid in this month, your payslip is right: switch it on above.',
     premiumsLeftOut:
       'Premiums left out. The employer’s health, accident and death premiums should count as your income.',
     healthPremiumLeftOut:
@@ -35,6 +37,5 @@ export const en = {
       'The year was not settled. The monthly table was used, although this is the final month.',
     refundDropped: 'A refund left out. What was withheld too much must be paid back to you.',
   },
-  addHolidayBonus: 'Count THR in this month',
   or: 'or',
 };

@@ -6,6 +6,8 @@ export const id: typeof en = {
   basis: (pay, status) => `Atas pendapatan ${pay}, ${status}`,
   slipTax: 'PPh 21 di slip gaji Anda',
   slipTaxHelp: 'Ketik sesuai yang tercetak untuk melihat apakah sudah benar.',
+  hasHolidayBonus: 'Ada THR pada bulan ini',
+  holidayBonusIsIn: (month) => `Saat ini THR dihitung pada ${month}.`,
   direction: 'Di slip gaji, jumlah itu',
   deducted: 'Dipotong',
   refunded: 'Dikembalikan',
@@ -19,12 +21,13 @@ export const id: typeof en = {
   oneCause: 'Angka itu muncul bila penyebabnya ini:',
   someCauses: 'Angka itu muncul bila penyebabnya salah satu dari ini:',
   noCause:
-    'Tidak ada penyebab umum yang menghasilkan angka itu. Pastikan semua pendapatan bulan itu sudah diisi di Opsi lainnya pada tab Gaji, termasuk THR, lembur, tunjangan, dan fasilitas, lalu minta cara hitungnya ke bagian penggajian.',
+    'Tidak ada penyebab umum yang menghasilkan angka itu. Bila ada THR, aktifkan di atas. Isi lembur, tunjangan, dan fasilitas di Opsi lainnya pada tab Gaji. Bila masih berbeda, minta cara hitungnya ke bagian penggajian.',
   otherStatus: (statuses) =>
     `Status berbeda. Anda mungkin tercatat sebagai ${statuses}. Yang berlaku adalah status pada 1 Januari.`,
   causes: {
     rounding: 'Pembulatan. Sebagian sistem penggajian membuang pecahan atau membulatkan pajak.',
-    holidayBonus: 'THR. Bila THR dibayar pada bulan ini, slip gaji Anda sudah benar.',
+    holidayBonus:
+      'THR. Bila THR dibayar pada bulan ini, slip gaji Anda sudah benar: aktifkan di atas.',
     premiumsLeftOut:
       'Premi tidak dihitung. Premi kesehatan, JKK, dan JKM dari pemberi kerja seharusnya menjadi penghasilan Anda.',
     healthPremiumLeftOut:
@@ -36,6 +39,5 @@ export const id: typeof en = {
     notSettled: 'Belum dihitung ulang. Tarif bulanan masih dipakai, padahal ini bulan terakhir.',
     refundDropped: 'Lebih potong belum dikembalikan. Kelebihannya wajib dibayarkan kepada Anda.',
   },
-  addHolidayBonus: 'Hitung THR pada bulan ini',
   or: 'atau',
 };
