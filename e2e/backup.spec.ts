@@ -10,6 +10,7 @@ import {
   storedEntries,
   writesDone,
 } from './support/data';
+import { salary, saveAs } from './support/salary';
 import { readEveryScreen, SAMPLE_BACKUP } from './support/screens';
 import { subscribe } from './support/subscription';
 import { addVehicle, vehicleCard } from './support/vehicle';
@@ -37,6 +38,27 @@ test('a backup restored in a fresh browser profile gives identical screens', asy
   expect(there.profiles).toContain('Dewi, tawaran baru');
   expect(there.business).toContain('275.000.000');
   await fresh.context().close();
+});
+
+test('a salary that was typed and not saved is in the backup too', async ({ page }) => {
+  await page.goto('/salary');
+  await salary(page).fill('8jt');
+  await saveAs(page, 'Ani');
+  await salary(page).fill('9jt');
+  await byId(page, 'open-profile').click();
+  await button(page, 'Add a profile').click();
+  await salary(page).fill('12jt');
+  await openTab(page, 'Settings');
+  const backup = await savedBy(page, row(page, 'Back up data'));
+
+  await restore(page, backup.text);
+  await openTab(page, 'Salary');
+  await byId(page, 'open-profile').click();
+  await expect(row(page, /^Ani/)).toContainText('Rp8.000.000');
+  await expect(row(page, /^Draft: Ani/)).toContainText('Rp9.000.000');
+  await expect(row(page, /^Draft Rp/)).toContainText('Rp12.000.000');
+  await row(page, 'Staff total').click();
+  await expect(text(page, 'For 1 person')).toBeVisible();
 });
 
 test('restoring shows what the file holds, and changes nothing until confirmed', async ({

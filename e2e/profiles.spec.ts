@@ -9,6 +9,7 @@ import {
   line,
   openTab,
   result,
+  sheet,
   test,
   text,
   toggle,
@@ -35,7 +36,9 @@ test('a job seeker compares a net offer with a gross one', async ({ page }) => {
   await row(page, 'Compare two').click();
   await expect(byId(page, 'result')).toContainText('Start-up takes home more in a yearRp2.193.630');
   // 12 × 9,550,000 − 111,922,800.
-  await expect(byId(page, 'result')).toContainText(/guarantees the take-home.*Rp2\.677\.200/);
+  await expect(byId(page, 'result')).toContainText(
+    'By Rp2.677.200 if the contract guarantees the take-home',
+  );
   await expect(page.getByRole('row', { name: /^Take-home/ })).toContainText(
     /Rp111\.922\.800.*Rp114\.116\.430/,
   );
@@ -69,6 +72,45 @@ test('the staff total says whose changes it does not count', async ({ page }) =>
   await row(page, 'Profiles').click();
   await row(page, 'Staff total').click();
   await expect(text(page, 'Changes to “Rina” are not saved yet')).toBeVisible();
+});
+
+test('a rise typed over a salary leaves the earlier months as they were', async ({ page }) => {
+  await salary(page).fill('5jt');
+  await saveAs(page, 'Citra');
+  await salary(page).fill('10jt');
+  await saveAs(page, 'Citra');
+  await expect(page.getByRole('alert')).toHaveText('Choose which months change.');
+  await chip(page, 'From a month on').click();
+  await button(sheet(page), 'Next month').click();
+  await button(page, 'Save').click();
+  await expect(text(page, 'Before the rise. From February it is Rp10.000.000.')).toBeVisible();
+
+  await byId(page, 'open-profile').click();
+  await expect(row(page, 'Citra')).toContainText('Rp10.000.000 from February 2027');
+  await row(page, 'Staff total').click();
+  await expect(line(page, 'total-grossPay')).toContainText('Rp5.000.000');
+  await button(page, 'Next month').click();
+  await expect(line(page, 'total-grossPay')).toContainText('Rp10.000.000');
+  await expect(byId(page, 'result')).toContainText('PPh 21 Rp261.350');
+});
+
+test('a name in the staff total opens its salary, which can be corrected', async ({ page }) => {
+  await salary(page).fill('5jt');
+  await saveAs(page, 'Ani');
+  await salary(page).fill('6jt');
+  await saveAs(page, 'Budi');
+  await openTab(page, 'Business');
+  await row(page, 'Staff total').click();
+  await row(page, 'Ani').click();
+  await salary(page).fill('7jt');
+  await button(page, 'Save profile').click();
+  await chip(page, 'All, as a correction').click();
+  await button(page, 'Save').click();
+
+  await byId(page, 'open-profile').click();
+  await row(page, 'Staff total').click();
+  await button(page, 'Previous month').click();
+  await expect(line(page, 'total-grossPay')).toContainText('Rp13.000.000');
 });
 
 test('a shop totals eight staff and exports them', async ({ page }) => {

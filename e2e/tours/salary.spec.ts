@@ -115,6 +115,13 @@ tour('profiles', async ({ page, language, look }) => {
     await button(page, words.addAnother).click();
   }
   await byId(page, 'open-profile').click();
+  await open('Budi');
+  await field(page, form.pay.gross).fill('9000000');
+  await button(page, words.saveProfile).click();
+  await chip(page, words.fromMonth).click();
+  await look('rise');
+  await button(page, common.actions.save).click();
+  await byId(page, 'open-profile').click();
   await open(words.compare);
   await page.getByRole('table').waitFor();
   await look('compare');

@@ -13,6 +13,8 @@ import { Text } from './Text';
 interface Props extends PropsWithChildren {
   title: string;
   text?: string;
+  /** What keeps it from being confirmed. It stays by the buttons, however far the rest scrolls. */
+  error?: string;
   confirmLabel: string;
   destructive?: boolean;
   onConfirm: () => void;
@@ -21,7 +23,7 @@ interface Props extends PropsWithChildren {
 
 /** Asks before an action. It is open for as long as it is rendered. Children go under its text. */
 export function ConfirmDialog(props: Props): ReactNode {
-  const { title, text, confirmLabel, destructive, onConfirm, onCancel, children } = props;
+  const { title, text, error, confirmLabel, destructive, onConfirm, onCancel, children } = props;
   const styles = useStyles();
   const words = useWording(commonWording);
   return (
@@ -34,6 +36,11 @@ export function ConfirmDialog(props: Props): ReactNode {
           {text !== undefined && <Text color="textMuted">{text}</Text>}
           {children}
         </ScrollView>
+        {error !== undefined && (
+          <Text variant="caption" color="danger" role="alert" style={styles.error}>
+            {error}
+          </Text>
+        )}
         <Wrap style={styles.actions}>
           <Button kind="text" label={words.actions.cancel} onPress={onCancel} />
           <Button
@@ -57,5 +64,6 @@ const useStyles = themedStyles((colors) => ({
     backgroundColor: colors.surface,
   },
   content: { padding: space.xl, paddingBottom: 0, gap: space.md },
+  error: { paddingHorizontal: space.xl, paddingTop: space.sm },
   actions: { justifyContent: 'flex-end', padding: space.lg },
 }));

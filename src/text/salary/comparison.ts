@@ -75,10 +75,11 @@ export function comparisonOf(first: Contender, second: Contender, language: Lang
   const headline = headlineOf(lead);
   const difference = Math.abs(lead);
   const netLead = takeHomeLead(underNetContract(first).payslips, underNetContract(second).payslips);
-  const otherwise =
-    netLead === lead
-      ? undefined
-      : words.ifNetContract(headlineOf(netLead), formatRupiah(Math.abs(netLead)));
+  const netDifference = formatRupiah(Math.abs(netLead));
+  const netOutcome =
+    headlineOf(netLead) === headline
+      ? words.leadIfNetContract(netDifference)
+      : words.ifNetContract(headlineOf(netLead), netDifference);
   const notes = [first, second].flatMap((each) => [
     ...netOfferNotes(each, language),
     ...cautions(each.year, each.year.payslips, language),
@@ -86,7 +87,7 @@ export function comparisonOf(first: Contender, second: Contender, language: Lang
   return {
     headline,
     difference,
-    otherwise,
+    otherwise: netLead === lead ? undefined : netOutcome,
     table: { title: words.sideBySide, columns: [words.aYear, first.name, second.name], rows },
     report: {
       title: `${headline}: ${formatRupiah(difference)}`,

@@ -9,6 +9,8 @@ import { Touchable } from '../Touchable';
 interface Props {
   label: string;
   detail?: string;
+  /** For a switch at the end of a row that already shows what it is for. It is still spoken. */
+  hideLabel?: boolean;
   value: boolean;
   onChange: (value: boolean) => void;
   /** Beside the switch, such as a lock. */
@@ -16,23 +18,26 @@ interface Props {
 }
 
 /** The whole row is the switch, so that it is one target with one name. */
-export function SwitchRow({ label, detail, value, onChange, icon }: Props): ReactNode {
+export function SwitchRow({ label, detail, hideLabel, value, onChange, icon }: Props): ReactNode {
   const styles = useStyles();
   return (
     <Touchable
       role="switch"
       aria-checked={value}
+      aria-label={hideLabel ? label : undefined}
       onPress={() => onChange(!value)}
       style={styles.row}
     >
-      <View style={styles.text}>
-        <Text>{label}</Text>
-        {detail !== undefined && (
-          <Text variant="caption" color="textMuted">
-            {detail}
-          </Text>
-        )}
-      </View>
+      {!hideLabel && (
+        <View style={styles.text}>
+          <Text>{label}</Text>
+          {detail !== undefined && (
+            <Text variant="caption" color="textMuted">
+              {detail}
+            </Text>
+          )}
+        </View>
+      )}
       {icon && <Icon shape={icon} size={18} />}
       <View style={[styles.track, value && styles.trackOn]}>
         <View style={value ? styles.thumbOn : styles.thumb} />

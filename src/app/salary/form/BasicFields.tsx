@@ -1,10 +1,13 @@
 import type { ReactNode } from 'react';
 import { JOB_LIMITS, MARITAL_STATUSES } from '../../../engine/salary/job';
+import { monthName } from '../../../text/dates';
+import { formatRupiah } from '../../../text/format';
+import { readAmount } from '../../../text/reading/amount';
 import { formWording } from '../../../text/salary/form/wording';
 import { AmountField } from '../../components/fields/AmountField';
 import { ChoiceChips } from '../../components/fields/ChoiceChips';
 import { SwitchRow } from '../../components/fields/SwitchRow';
-import { useWording } from '../../hooks/useLanguage';
+import { useLanguage } from '../../hooks/useLanguage';
 import type { FormProps } from './salaryForm';
 
 const PAY_KINDS = ['gross', 'net'] as const;
@@ -15,7 +18,13 @@ const DEPENDANTS = Array.from({ length: JOB_LIMITS.dependants.max + 1 }, (_, cou
 }));
 
 export function BasicFields({ form, edit }: FormProps): ReactNode {
-  const words = useWording(formWording);
+  const language = useLanguage();
+  const words = formWording[language];
+  const risen = readAmount(form.riseGross).value;
+  const payHelp =
+    form.riseMonth === null || risen === undefined
+      ? words.payHelp[form.payIs]
+      : words.beforeRise(formatRupiah(risen), monthName(form.riseMonth, language));
   return (
     <>
       <ChoiceChips
@@ -27,7 +36,7 @@ export function BasicFields({ form, edit }: FormProps): ReactNode {
       />
       <AmountField
         label={words.pay[form.payIs]}
-        help={words.payHelp[form.payIs]}
+        help={payHelp}
         text={form.pay}
         onChangeText={(pay) => edit({ pay })}
       />

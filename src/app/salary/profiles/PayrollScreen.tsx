@@ -29,6 +29,7 @@ import { NoSalary } from '../NoSalary';
 import { useThisMonth } from '../useThisMonth';
 import { StaffRow } from './StaffRow';
 import { UnsavedNotice } from './UnsavedNotice';
+import { useGoToProfile } from './useGoToProfile';
 
 export function PayrollScreen(): ReactNode {
   const language = useLanguage();
@@ -38,6 +39,7 @@ export function PayrollScreen(): ReactNode {
   const { draft, edit } = useDraft('salary-payroll', useThisMonth());
   const { year, month } = draft;
   const isLargeText = useLargeText();
+  const open = useGoToProfile();
   if (profiles.length === 0) {
     return (
       <NoSalary screenTitle={words.payroll} title={words.noProfiles} text={words.noProfilesText} />
@@ -46,10 +48,8 @@ export function PayrollScreen(): ReactNode {
 
   const employed = payrollOf(profiles, year, month);
   const rows = employed.filter(({ person }) => person.inStaffTotal);
-  const cost = totalOf(
-    rows.map(({ payslip }) => payslip),
-    'employerCost',
-  );
+  const payslips = rows.map(({ payslip }) => payslip);
+  const tax = `${words.rows.taxFromPay} ${formatRupiah(totalOf(payslips, 'taxFromPay'))}`;
   const label = words.costIn(formatMonth(year, month, language));
   const receipts = payrollReceipts(rows, language);
   const notes = pensionCapCaution(rows, language);
@@ -57,9 +57,9 @@ export function PayrollScreen(): ReactNode {
   const total = (
     <ResultHeader
       label={label}
-      amount={hasStaff ? cost : undefined}
+      amount={hasStaff ? totalOf(payslips, 'employerCost') : undefined}
       hint={words.nobody}
-      caption={words.headcount(rows.length)}
+      caption={`${words.headcount(rows.length)} · ${tax}`}
     />
   );
   const summary = (
@@ -82,9 +82,14 @@ export function PayrollScreen(): ReactNode {
         </>
       )}
       {employed.length > 0 && (
-        <Text variant="title" heading={2}>
-          {words.staff}
-        </Text>
+        <Column gap="xs">
+          <Text variant="title" heading={2}>
+            {words.staff}
+          </Text>
+          <Text variant="caption" color="textMuted">
+            {words.staffHelp}
+          </Text>
+        </Column>
       )}
     </Column>
   );
@@ -101,6 +106,7 @@ export function PayrollScreen(): ReactNode {
             name={person.name}
             detail={`${lineWording[language].takeHome} ${formatRupiah(payslip.takeHome)}\n${describeTax(payslip, language)}`}
             isCounted={person.inStaffTotal}
+            onOpen={open}
           />
         )}
         ListFooterComponent={

@@ -6,12 +6,13 @@ import { taxStatusOf } from '../../../engine/salary/status';
 import { withoutRecords, withRecords } from '../../../store/lists';
 import type { Profile } from '../../../store/records/profile';
 import { commonWording } from '../../../text/common/wording';
+import { formatMonth } from '../../../text/dates';
 import { formatRupiah } from '../../../text/format';
 import { screenWording } from '../../../text/salary/screens/wording';
 import { IconButton } from '../../components/IconButton';
 import { ListRow } from '../../components/ListRow';
 import { showToast } from '../../components/toast';
-import { useWording } from '../../hooks/useLanguage';
+import { useLanguage, useWording } from '../../hooks/useLanguage';
 import { spokenAmounts } from '../../host/speech';
 import { useServices } from '../../services';
 import { radius, space } from '../../theme/metrics';
@@ -26,12 +27,17 @@ interface Props {
 }
 
 export function ProfileRow({ profile, isOpen, onOpen }: Props): ReactNode {
-  const words = useWording(screenWording);
+  const language = useLanguage();
+  const words = screenWording[language];
   const { actions } = useWording(commonWording);
   const styles = useStyles();
   const { store } = useServices();
   const { job, wantedTakeHome } = currentPay(profile, useThisMonth().year);
   const pay = `${formatRupiah(wantedTakeHome ?? job.grossMonthly)} ${words.amountIs[wantedTakeHome === null ? 'gross' : 'net']}`;
+  const { rise } = job;
+  const risen = rise
+    ? [words.payFrom(formatRupiah(rise.grossMonthly), formatMonth(job.year, rise.month, language))]
+    : [];
 
   const remove = (): void => {
     store.update((data) => ({ profiles: withoutRecords(data.profiles, profile.id) }));
@@ -45,10 +51,10 @@ export function ProfileRow({ profile, isOpen, onOpen }: Props): ReactNode {
       <View style={styles.name}>
         <ListRow
           title={profile.name}
-          detail={`${pay} · ${taxStatusOf(job).code}`}
+          detail={[`${pay} · ${taxStatusOf(job).code}`, ...risen].join('\n')}
           color={isOpen ? 'primary' : undefined}
           endIcon={isOpen ? Check : null}
-          spokenLabel={spokenAmounts(`${profile.name}, ${pay}`)}
+          spokenLabel={spokenAmounts([profile.name, pay, ...risen].join(', '))}
           onPress={() => onOpen(profile.id)}
         />
       </View>

@@ -12,9 +12,9 @@ import { useData } from '../../hooks/useData';
 import { useWording } from '../../hooks/useLanguage';
 import { useAppNavigation } from '../../navigation/hooks';
 import { NoSalary } from '../NoSalary';
-import { useBackToSalary } from '../useBackToSalary';
 import { useOpenProfile } from '../useSalary';
 import { ProfileRow } from './ProfileRow';
+import { useGoToProfile } from './useGoToProfile';
 
 function ProfileTools(): ReactNode {
   const words = useWording(screenWording);
@@ -39,19 +39,15 @@ function ProfileTools(): ReactNode {
 
 export function ProfilesScreen(): ReactNode {
   const words = useWording(screenWording);
-  const backToSalary = useBackToSalary();
+  const open = useGoToProfile();
   const profiles = useData('profiles');
-  const { profile: openProfile, show } = useOpenProfile();
+  const { profile: openProfile } = useOpenProfile();
   if (profiles.length === 0) {
     return (
       <NoSalary screenTitle={words.profiles} title={words.noProfiles} text={words.noProfilesText} />
     );
   }
 
-  const open = (profileId: string | null): void => {
-    show({ profileId, year: undefined, month: undefined });
-    backToSalary();
-  };
   return (
     <Screen
       title={words.profiles}

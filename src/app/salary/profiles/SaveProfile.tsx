@@ -15,16 +15,20 @@ import { useWording } from '../../hooks/useLanguage';
 import { useServices } from '../../services';
 import { useBackToSalary } from '../useBackToSalary';
 import { useOpenProfile, useSalary } from '../useSalary';
+import { mayBeRise, PayChange, readChangedFrom, type ChangeFrom } from './PayChange';
 
 function SaveDialog({ onClose }: { onClose: () => void }): ReactNode {
   const words = useWording(screenWording);
   const common = useWording(commonWording);
   const { store, platform } = useServices();
   const profiles = useData('profiles');
-  const { profile, reading, show, discard } = useSalary();
+  const salary = useSalary();
+  const { profile, show, discard } = salary;
   const backToSalary = useBackToSalary();
   const [chosenAsNew, setAsNew] = useState<boolean>();
   const [typed, setTyped] = useState<string>();
+  const [changeFrom, setChangeFrom] = useState<ChangeFrom>();
+  const [wasTried, setTried] = useState(false);
 
   // Another name more often means a second person or offer than a renaming.
   const asNew = chosenAsNew ?? ![undefined, '', profile?.name].includes(typed?.trim());
@@ -38,10 +42,13 @@ function SaveDialog({ onClose }: { onClose: () => void }): ReactNode {
   const { max } = JOB_LIMITS.nameLength;
   const tooLong = name.length > max ? words.nameTooLong(max) : undefined;
   const error = isTaken(name) ? words.nameTaken : tooLong;
+  const asksMonths = replaced !== undefined && mayBeRise(salary);
+  const lacksMonths = asksMonths && changeFrom === undefined;
 
   const save = (): void => {
-    const { job, wantedTakeHome } = reading;
-    if (!job || error) return;
+    const { job, wantedTakeHome } = readChangedFrom(asksMonths ? changeFrom : 'all', salary);
+    setTried(true);
+    if (!job || error || lacksMonths) return;
     const now = platform.clock.now();
     const id = replaced?.id ?? newId(now);
     const inStaffTotal = replaced?.inStaffTotal ?? true;
@@ -62,6 +69,7 @@ function SaveDialog({ onClose }: { onClose: () => void }): ReactNode {
   return (
     <ConfirmDialog
       title={words.saveProfile}
+      error={wasTried && lacksMonths ? words.chooseMonths : undefined}
       confirmLabel={common.actions.save}
       onConfirm={save}
       onCancel={onClose}
@@ -84,6 +92,7 @@ function SaveDialog({ onClose }: { onClose: () => void }): ReactNode {
           onChange={setAsNew}
         />
       )}
+      {asksMonths && <PayChange salary={salary} from={changeFrom} onChange={setChangeFrom} />}
     </ConfirmDialog>
   );
 }

@@ -5,6 +5,7 @@ export const id: typeof en = {
   payKinds: { gross: 'Gaji kotor', net: 'Gaji bersih' },
   pay: { gross: 'Gaji kotor sebulan', net: 'Gaji bersih yang diinginkan' },
   payHelp: { gross: 'Gaji pokok dan tunjangan tetap', net: 'Yang masuk ke rekening tiap bulan' },
+  beforeRise: (amount, month) => `Sebelum naik. Mulai ${month} menjadi ${amount}.`,
   hints: {
     gross: 'Isi gaji kotor Anda sebulan.',
     net: 'Isi gaji bersih yang Anda inginkan.',

@@ -29,12 +29,18 @@ export const en = {
   saveAsNew: 'Save as a new profile',
   keeps: (name: string) => `Keeps “${name}” as it was.`,
   replaces: (name: string) => `While this is off, “${name}” is replaced.`,
+  payChanged: (from: string) => `The salary was ${from}. Which months change?`,
+  allMonths: 'All, as a correction',
+  fromMonth: 'From a month on',
+  chooseMonths: 'Choose which months change.',
+  payFrom: (amount: string, month: string) => `${amount} from ${month}`,
   saved: (name: string) => `Saved “${name}”`,
   isSaved: 'Saved',
   isUnsaved: 'Not saved yet',
   changesNotCounted: (names: string) =>
     `Changes to ${names} are not saved yet, so they are not counted here.`,
-  keptUntilClosed: 'Until it is saved, this salary is not in backups and goes when the app closes.',
+  keptUntilClosed: 'Until it is saved, this salary goes when the app closes.',
+  unsavedName: 'Draft',
   discard: 'Discard',
   discarded: 'Changes discarded',
   movedYear: (year: number) =>
@@ -45,7 +51,8 @@ export const en = {
   newProfile: 'New profile',
   addProfile: 'Add a profile',
   noProfiles: 'No profiles yet',
-  noProfilesText: 'Save a salary as a profile to compare job offers, or to total your staff.',
+  noProfilesText:
+    'Enter a salary on the Salary tab and tap Save profile. Do so for each job offer to compare, or each of your staff.',
   amountIs: { gross: 'gross', net: 'take-home' },
   deleteProfile: (name: string) => `Delete ${name}`,
   deleted: (name: string) => `Deleted “${name}”`,
@@ -58,6 +65,7 @@ export const en = {
   takesTheSame: 'The difference in a year',
   ifNetContract: (outcome: string, amount: string) =>
     `That changes if the contract guarantees the take-home. ${outcome}: ${amount}.`,
+  leadIfNetContract: (amount: string) => `By ${amount} if the contract guarantees the take-home.`,
   sideBySide: 'Side by side',
   aYear: 'A year',
   rows: {
@@ -75,7 +83,9 @@ export const en = {
   costIn: (period: string) => `Total cost, ${period}`,
   headcount: (count: number) => (count === 1 ? 'For 1 person' : `For ${count} people`),
   nobody: 'Nobody is counted in this month.',
-  staff: 'Who is counted',
+  staff: 'Staff',
+  staffHelp: 'Tap a name to change their pay. The switch says whether they are counted.',
+  count: (name: string) => `Count ${name}`,
   exportCsv: 'Export CSV',
   csv: {
     fileName: 'payroll',

@@ -31,13 +31,18 @@ export const id: typeof en = {
   saveAsNew: 'Simpan sebagai profil baru',
   keeps: (name) => `“${name}” tidak diubah.`,
   replaces: (name) => `Bila tidak aktif, “${name}” akan ditimpa.`,
+  payChanged: (from) => `Gaji sebelumnya ${from}. Bulan mana yang berubah?`,
+  allMonths: 'Semua, sebagai koreksi',
+  fromMonth: 'Mulai bulan tertentu',
+  chooseMonths: 'Pilih bulan yang berubah.',
+  payFrom: (amount, month) => `${amount} mulai ${month}`,
   saved: (name) => `“${name}” disimpan`,
   isSaved: 'Tersimpan',
   isUnsaved: 'Belum disimpan',
   changesNotCounted: (names) =>
     `Perubahan pada ${names} belum disimpan, jadi belum dihitung di sini.`,
-  keptUntilClosed:
-    'Sebelum disimpan, gaji ini tidak ikut dicadangkan dan hilang saat aplikasi ditutup.',
+  keptUntilClosed: 'Sebelum disimpan, gaji ini hilang saat aplikasi ditutup.',
+  unsavedName: 'Draf',
   discard: 'Buang',
   discarded: 'Perubahan dibuang',
   movedYear: (year) =>
@@ -49,7 +54,7 @@ export const id: typeof en = {
   addProfile: 'Tambah profil',
   noProfiles: 'Belum ada profil',
   noProfilesText:
-    'Simpan gaji sebagai profil untuk membandingkan tawaran kerja atau merekap gaji karyawan.',
+    'Isi gaji di tab Gaji, lalu ketuk Simpan profil. Ulangi untuk tiap tawaran kerja yang dibandingkan, atau tiap karyawan.',
   amountIs: { gross: 'kotor', net: 'bersih' },
   deleteProfile: (name) => `Hapus ${name}`,
   deleted: (name) => `“${name}” dihapus`,
@@ -62,6 +67,7 @@ export const id: typeof en = {
   takesTheSame: 'Selisih setahun',
   ifNetContract: (outcome, amount) =>
     `Hasilnya lain bila kontrak menjamin gaji bersih. ${outcome}: ${amount}.`,
+  leadIfNetContract: (amount) => `Selisihnya ${amount} bila kontrak menjamin gaji bersih.`,
   sideBySide: 'Perbandingan',
   aYear: 'Setahun',
   rows: {
@@ -79,7 +85,9 @@ export const id: typeof en = {
   costIn: (period) => `Total biaya, ${period}`,
   headcount: (count) => `Untuk ${count} orang`,
   nobody: 'Tidak ada yang dihitung pada bulan ini.',
-  staff: 'Yang dihitung',
+  staff: 'Karyawan',
+  staffHelp: 'Ketuk nama untuk mengubah gajinya. Sakelar menentukan apakah ia ikut dihitung.',
+  count: (name) => `Hitung ${name}`,
   exportCsv: 'Ekspor CSV',
   csv: {
     fileName: 'rekap-gaji',
