@@ -18,6 +18,7 @@ const WARNINGS: readonly SalesNote['kind'][] = [
   'runningTotalRead',
   'sheetsSkipped',
   'smallAmounts',
+  'withheldTax',
 ];
 
 /** The notes of one tone, in one banner. */

@@ -2,13 +2,28 @@ import { amountFrom, columnsHolding, figuresOf, type AmountColumns } from './col
 import { headingWords, isPriceHeading, mentions } from './layouts';
 import type { Table } from './table';
 
+const columnsInUse = (table: Table): number[] =>
+  columnsHolding(table, (cell) => /[1-9]/.test(String(cell)));
+
+const isWithheld = (heading: string | undefined): boolean =>
+  mentions(heading, headingWords.withheld);
+
 /** The column of discounts that may have been taken off this amount. */
 export function discountOn(table: Table, { amount, quantity }: AmountColumns): number | undefined {
   const { headings, layout } = table;
   if (layout.name !== undefined || quantity !== undefined) return undefined;
   if (mentions(headings[amount], headingWords.gross)) return undefined;
-  return columnsHolding(table, (cell) => /[1-9]/.test(String(cell))).find(
-    (at) => at !== amount && mentions(headings[at], headingWords.discounts),
+  return columnsInUse(table).find(
+    (at) =>
+      at !== amount && mentions(headings[at], headingWords.discounts) && !isWithheld(headings[at]),
+  );
+}
+
+/** Tax that a buyer or marketplace has taken. It is often headed like a discount. */
+export function hasWithheldTax(table: Table): boolean {
+  return (
+    table.headings.some(isWithheld) &&
+    columnsInUse(table).some((at) => isWithheld(table.headings[at]))
   );
 }
 

@@ -165,6 +165,12 @@ test('a chosen column is read, with the dates beside it', async () => {
   expect((await read(SIDE_BY_SIDE, { amountColumn: 4 })).turnover).toEqual({ '2026-02': 3000 });
 });
 
+test('a column of withheld tax is pointed out, and is no discount', async () => {
+  const { notes, turnover } = await read('Tgl;Total;Potongan PPh | 15/1/26;9000;45');
+  expect([notes, turnover]).toEqual([['withheldTax'], { '2026-01': 9000 }]);
+  expect((await read('Tgl;Total;Potongan PPh | 15/1/26;9000;0')).notes).toEqual([]);
+});
+
 test('a discount that cannot be added back gets a warning', async () => {
   expect((await read('Tgl;Diskon;Total | 15/1/26;10%;9000')).notes).toEqual(['afterDiscount']);
 });

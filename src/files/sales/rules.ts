@@ -1,7 +1,7 @@
 import { SalesRefusal, type Cell } from '../sheet';
 import { columnsOfDates, lacksStatus, type AmountColumns } from './columns';
 import { looksHalfSwapped, orderShownBy } from './dateOrder';
-import { discountOn } from './discounts';
+import { discountOn, hasWithheldTax } from './discounts';
 import { columnOfSides } from './doubts';
 import { mentions, otherUnits } from './layouts';
 import { columnName } from './names';
@@ -46,6 +46,7 @@ export function rulesOf(plan: Plan, choices: Choices, tally: Tally): RowRules {
   if (looksHalfSwapped(dates)) tally.note({ kind: 'mixedDates' });
   if (isOrderTotal) tally.note({ kind: 'orderTotals' });
   if (discountOn(first, amount) !== undefined) tally.note({ kind: 'afterDiscount' });
+  if (hasWithheldTax(first)) tally.note({ kind: 'withheldTax' });
   if (lacksStatus(first)) tally.note({ kind: 'noStatus' });
   return {
     date,

@@ -65,6 +65,8 @@ export const en = {
       'Order totals are counted, once for each order. They may include shipping and be after discounts, while turnover is sales before discounts.',
     afterDiscount:
       'The sheet has discounts. Turnover is sales before discounts, so check that they have not been taken off the amount column.',
+    withheldTax:
+      'The sheet has tax that was withheld, which is not imported. Enter it under each month’s “Tax already withheld”, or you will pay it twice.',
     alwaysRising:
       'The amounts keep rising, and were added up. If they are a running total, choose that instead.',
     runningTotalRead:

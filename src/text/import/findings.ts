@@ -46,7 +46,7 @@ export interface LeftOut {
 /** What the user should know about how the file was read. */
 export type SalesNote =
   | { kind: 'orderTotals' | 'noStatus' | 'dayFirstAssumed' | 'monthFirst' | 'mixedDates' }
-  | { kind: 'afterDiscount' | 'alwaysRising' | 'runningTotalRead' }
+  | { kind: 'afterDiscount' | 'withheldTax' | 'alwaysRising' | 'runningTotalRead' }
   | { kind: 'yearAssumed' | 'yearFromSheet' | 'yearChanged'; year: number }
   | { kind: 'returns' | 'smallAmounts' | 'rounded' | 'datesFilled'; count: number }
   | { kind: 'sheetsRead' | 'sheetsSkipped'; names: readonly string[] };

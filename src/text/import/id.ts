@@ -64,6 +64,8 @@ export const id: typeof en = {
       'Yang dihitung adalah total pesanan, sekali per pesanan. Nilainya bisa termasuk ongkir dan sudah dipotong diskon, padahal omzet adalah penjualan sebelum diskon.',
     afterDiscount:
       'Ada kolom diskon. Omzet adalah penjualan sebelum diskon, jadi pastikan kolom nominal belum dipotong diskon.',
+    withheldTax:
+      'Ada kolom pajak yang sudah dipotong, dan kolom itu tidak diimpor. Isi di “Pajak yang sudah dipungut” pada bulannya agar tidak terbayar dua kali.',
     alwaysRising:
       'Nominalnya terus naik, dan semuanya dijumlahkan. Jika itu total berjalan, ubah arti nominalnya.',
     runningTotalRead:
