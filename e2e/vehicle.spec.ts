@@ -109,10 +109,12 @@ test('a Bekasi motorcycle, 14 months late, from its slip to paid', async ({ page
   await button(page, 'Mark as paid').click();
   await expect(field(page, 'PKB on the new slip')).toHaveValue('168.000');
   await button(sheet(page), 'Mark as paid').click();
-  await expect(text(page, /^Due 6 Nov 2027$/)).toBeVisible();
+  await expect(resultHeader(page)).toContainText(/Paid\. To bring next time.*6 Nov 2027/);
   await button(page, 'Back').click();
   await restart(page);
-  await expect(vehicleCard(page, 'Vario')).toContainText(/Paid up.*Due 6 Nov 2027.*Rp313\.900/);
+  await expect(vehicleCard(page, 'Vario')).toContainText(
+    /PaidNext due 6 Nov 2027Estimate for next timeRp313\.900/,
+  );
 
   await vehicleCard(page, 'Vario').click();
   await expect(button(page, 'Mark as paid')).toHaveCount(0);
@@ -188,6 +190,7 @@ test('a family’s vehicles stand in order of urgency, and can be edited and del
     /Beat.*Due in 10 days/,
     /Avanza.*Paid up/,
   ]);
+  await expect(byId(page, 'vehicles-total')).toContainText('due before 6 Jan 2028');
 
   await vehicleCard(page, 'Beat').click();
   await button(page, 'Edit vehicle').click();

@@ -26,8 +26,12 @@ tour('calendar', async ({ page, language, look }) => {
 
   await seed(page, busyHousehold(), language);
   await openTab(page, tabs.calendar);
-  await byId(page, 'pay-2027-05-17').click();
+  await openMonth(page, 5);
+  await sheet(page)
+    .getByRole('button', { name: words.events.pay('April 2027') })
+    .click();
   await look('day');
+  await button(sheet(page), actions.close).click();
   await button(sheet(page), actions.close).click();
 
   await button(page, words.holidays.add).click();

@@ -1,10 +1,9 @@
 import Banknote from 'lucide-react-native/icons/banknote';
-import CarFront from 'lucide-react-native/icons/car-front';
 import FileCheck from 'lucide-react-native/icons/file-check';
 import FileText from 'lucide-react-native/icons/file-text';
 import type { PropsWithChildren, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
-import { isMoved, type CalendarEvent } from '../../engine/calendar/agenda';
+import { isMoved, type CalendarEvent, type DeadlineEvent } from '../../engine/calendar/agenda';
 import { eventDetail, eventTitle } from '../../text/calendar/events';
 import { calendarWording } from '../../text/calendar/wording';
 import { Badge } from '../components/Badge';
@@ -13,14 +12,13 @@ import { Wrap } from '../components/layout';
 import { ListRow } from '../components/ListRow';
 import { Text } from '../components/Text';
 import { useLanguage } from '../hooks/useLanguage';
+import { TYPE_ICONS } from '../vehicle/typeIcons';
 
-const ICONS: Record<CalendarEvent['kind'], IconShape> = {
+const ICONS: Record<DeadlineEvent['kind'], IconShape> = {
   pay: Banknote,
   report: FileText,
   annual: FileCheck,
   extension: FileCheck,
-  vehicle: CarFront,
-  plate: CarFront,
 };
 
 interface Props extends PropsWithChildren {
@@ -35,7 +33,7 @@ export function EventRow({ event, detail, value, onPress, children }: Props): Re
   const language = useLanguage();
   return (
     <ListRow
-      icon={ICONS[event.kind]}
+      icon={'vehicle' in event ? TYPE_ICONS[event.vehicle.type] : ICONS[event.kind]}
       title={eventTitle(event, language)}
       detail={detail ?? eventDetail(event, language)}
       onPress={onPress}

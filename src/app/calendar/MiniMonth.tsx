@@ -2,9 +2,9 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { isMoved, type CalendarEvent } from '../../engine/calendar/agenda';
 import { partsOf, type Day } from '../../engine/days';
-import { monthSpeech } from '../../text/calendar/events';
+import { markersInWords } from '../../text/calendar/events';
 import { calendarWording } from '../../text/calendar/wording';
-import { shortMonthName } from '../../text/dates';
+import { formatMonth, shortMonthName } from '../../text/dates';
 import { Text } from '../components/Text';
 import { Touchable } from '../components/Touchable';
 import { useLanguage } from '../hooks/useLanguage';
@@ -37,7 +37,7 @@ export function MiniMonth(props: Props): ReactNode {
     <Touchable testID={`month-${month}`} onPress={() => onOpenMonth(month)}>
       <View
         role="img"
-        aria-label={monthSpeech(year, month, events, language)}
+        aria-label={`${formatMonth(year, month, language)}: ${markersInWords(events, language).join(', ')}`}
         style={{ width: 7 * size.width }}
       >
         <View aria-hidden style={styles.heading}>

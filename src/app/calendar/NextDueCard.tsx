@@ -9,8 +9,8 @@ import { useData } from '../hooks/useData';
 import { useWording } from '../hooks/useLanguage';
 import { useToday } from '../hooks/useToday';
 import { useAppNavigation } from '../navigation/hooks';
+import { VehiclesTotal } from '../vehicle/list/VehiclesTotal';
 import { DueRow, dueKey } from './DueRow';
-import { VehiclesTotal } from './VehiclesTotal';
 
 const ROWS_SHOWN = 6;
 

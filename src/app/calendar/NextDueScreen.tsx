@@ -5,9 +5,9 @@ import { Card } from '../components/Card';
 import { ResultFooter } from '../components/results/ResultFooter';
 import { Screen, scrollProps } from '../components/Screen';
 import { useWording } from '../hooks/useLanguage';
+import { VehiclesTotal } from '../vehicle/list/VehiclesTotal';
 import { DueRow, dueKey } from './DueRow';
 import { useNextDue } from './useNextDue';
-import { VehiclesTotal } from './VehiclesTotal';
 
 /** The whole of Next due, which for a fleet is too long to draw at once. */
 export function NextDueScreen(): ReactNode {

@@ -3,14 +3,18 @@ import { useWindowDimensions, View } from 'react-native';
 import { periodOf } from '../../engine/business/periods';
 import { agendaOf } from '../../engine/calendar/agenda';
 import { MONTHS, type Day } from '../../engine/days';
+import { calendarWording } from '../../text/calendar/wording';
+import { Text } from '../components/Text';
 import { useData } from '../hooks/useData';
 import { useFirstPaint } from '../hooks/useFirstPaint';
-import { radius, space, useAppWidth } from '../theme/metrics';
+import { useWording } from '../hooks/useLanguage';
+import { radius, space, useAppWidth, useLargeText } from '../theme/metrics';
 import { themedStyles } from '../theme/theme';
 import { Legend } from './Legend';
 import { holidaysIn } from './markers';
 import type { DaySize } from './MiniDays';
 import { MiniMonth } from './MiniMonth';
+import { MonthList } from './MonthList';
 import { useHolidays } from './useHolidays';
 
 /** Three months across, and four down of six weeks each. */
@@ -42,6 +46,8 @@ interface Props {
 
 export function YearView({ year, onOpenMonth, onOpenDay }: Props): ReactNode {
   const styles = useStyles();
+  const { notForVehicles } = useWording(calendarWording);
+  const isLargeText = useLargeText();
   const size = useDaySize();
   const holidays = useHolidays();
   // A fleet marks nearly every day, so it is drawn after the first paint.
@@ -50,24 +56,35 @@ export function YearView({ year, onOpenMonth, onOpenDay }: Props): ReactNode {
   const agenda = agendaOf(year, holidays, drawn);
   return (
     <View testID="year-view" style={styles.card}>
-      <View style={styles.months}>
-        {MONTHS.map((month) => {
-          const period = periodOf(year, month);
-          return (
-            <MiniMonth
-              key={month}
-              year={year}
-              month={month}
-              events={agenda.filter(({ date }) => date.startsWith(period))}
-              holidays={holidaysIn(period, holidays)}
-              size={size}
-              onOpenMonth={onOpenMonth}
-              onOpenDay={onOpenDay}
-            />
-          );
-        })}
-      </View>
-      <Legend />
+      {isLargeText ? (
+        <MonthList year={year} agenda={agenda} onOpenMonth={onOpenMonth} />
+      ) : (
+        <>
+          <View style={styles.months}>
+            {MONTHS.map((month) => {
+              const period = periodOf(year, month);
+              return (
+                <MiniMonth
+                  key={month}
+                  year={year}
+                  month={month}
+                  events={agenda.filter(({ date }) => date.startsWith(period))}
+                  holidays={holidaysIn(period, holidays)}
+                  size={size}
+                  onOpenMonth={onOpenMonth}
+                  onOpenDay={onOpenDay}
+                />
+              );
+            })}
+          </View>
+          <Legend />
+        </>
+      )}
+      {vehicles.length > 0 && (
+        <Text variant="caption" color="textMuted" style={styles.note}>
+          {notForVehicles}
+        </Text>
+      )}
     </View>
   );
 }
@@ -81,4 +98,5 @@ const useStyles = themedStyles((colors) => ({
     backgroundColor: colors.surface,
   },
   months: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', rowGap: 2 },
+  note: { textAlign: 'center' },
 }));

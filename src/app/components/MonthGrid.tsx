@@ -4,7 +4,7 @@ import { partsOf, weeksOf, type Day } from '../../engine/days';
 import { formatLongDay, weekdayNames } from '../../text/dates';
 import { useLanguage } from '../hooks/useLanguage';
 import { useToday } from '../hooks/useToday';
-import { radius, TOUCH_TARGET } from '../theme/metrics';
+import { radius, TOUCH_TARGET, useLargeText } from '../theme/metrics';
 import type { Palette } from '../theme/palette';
 import { themedStyles, useColors } from '../theme/theme';
 import { Text } from './Text';
@@ -35,6 +35,8 @@ export function MonthGrid({ year, month, selected, marks, onPick }: Props): Reac
   const colors = useColors();
   const language = useLanguage();
   const today = useToday();
+  // A cell cannot grow, so large text gives all of it to the number.
+  const isLargeText = useLargeText();
 
   const cell = (day: Day | null, weekday: number): ReactNode => {
     if (!day) return <View key={weekday} style={styles.cell} />;
@@ -56,10 +58,10 @@ export function MonthGrid({ year, month, selected, marks, onPick }: Props): Reac
           role="img"
           aria-label={[formatLongDay(day, language), mark?.description].filter(Boolean).join(', ')}
         >
-          <Text fixedSize={16} color={ink} style={styles.centred}>
+          <Text fixedSize={isLargeText ? 26 : 16} color={ink} style={styles.centred}>
             {partsOf(day).day}
           </Text>
-          {mark?.caption !== undefined && (
+          {!isLargeText && mark?.caption !== undefined && (
             <Text fixedSize={9} color={ink} style={styles.centred}>
               {mark.caption}
             </Text>
@@ -73,7 +75,12 @@ export function MonthGrid({ year, month, selected, marks, onPick }: Props): Reac
     <View style={styles.grid}>
       <View aria-hidden style={styles.week}>
         {weekdayNames(language).map((name) => (
-          <Text key={name} fixedSize={12} color="textMuted" style={styles.weekday}>
+          <Text
+            key={name}
+            fixedSize={isLargeText ? 16 : 12}
+            color="textMuted"
+            style={styles.weekday}
+          >
             {name.slice(0, 3)}
           </Text>
         ))}

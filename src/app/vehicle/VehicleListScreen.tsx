@@ -13,11 +13,13 @@ import { Column } from '../components/layout';
 import { Screen, scrollProps } from '../components/Screen';
 import { Text } from '../components/Text';
 import { useData } from '../hooks/useData';
+import { useFirstPaint } from '../hooks/useFirstPaint';
 import { useWording } from '../hooks/useLanguage';
 import { useAppNavigation } from '../navigation/hooks';
 import { preloadSoon } from '../navigation/lazyScreen';
 import { space } from '../theme/metrics';
 import { VehicleCard } from './list/VehicleCard';
+import { VehiclesTotal } from './list/VehiclesTotal';
 import { vehicleScreens } from './screens';
 import { TYPE_ICONS } from './typeIcons';
 
@@ -29,6 +31,20 @@ const renderCard = ({ item }: { item: Vehicle }): ReactElement => <VehicleCard v
 /** Fetches the calculator and the form once the list is up, so that either opens at once. */
 const preloadScreens = (): Promise<unknown> =>
   Promise.all(Object.values(vehicleScreens).map((screen) => screen.preload()));
+
+function Footer({ hasTotal }: { hasTotal: boolean }): ReactNode {
+  const { disclaimer } = useWording(commonWording);
+  // The total prices every vehicle, which the first screen must not wait for.
+  const isFirstPaint = useFirstPaint();
+  return (
+    <Column>
+      {hasTotal && !isFirstPaint && <VehiclesTotal />}
+      <Text variant="caption" color="textMuted" style={styles.disclaimer}>
+        {disclaimer}
+      </Text>
+    </Column>
+  );
+}
 
 export function VehicleListScreen(): ReactNode {
   const common = useWording(commonWording);
@@ -72,11 +88,7 @@ export function VehicleListScreen(): ReactNode {
         initialNumToRender={FIRST_CARDS}
         maxToRenderPerBatch={FIRST_CARDS}
         windowSize={5}
-        ListFooterComponent={
-          <Text variant="caption" color="textMuted" style={styles.disclaimer}>
-            {common.disclaimer}
-          </Text>
-        }
+        ListFooterComponent={<Footer hasTotal={vehicles.length > 1} />}
       />
     </Screen>
   );

@@ -1,5 +1,7 @@
+import type { Day } from '../../engine/days';
 import type { Rupiah } from '../../engine/money';
 import { afterPayment } from '../../engine/vehicle/afterPayment';
+import { dueStatus, firstDue } from '../../engine/vehicle/dueDates';
 import type { Estimate } from '../../engine/vehicle/estimate';
 import type { Vehicle } from '../../store/records/vehicle';
 
@@ -16,4 +18,9 @@ export function withoutPayment({ beforePayment, ...vehicle }: Vehicle): Vehicle 
   return vehicle.lastTax === null || lastTax === null
     ? { ...vehicle, ...standing }
     : { ...vehicle, ...standing, lastTax };
+}
+
+/** Marked as paid, with nothing more due soon: its estimate is then for the next time. */
+export function isMarkedPaid(vehicle: Vehicle, today: Day): boolean {
+  return vehicle.beforePayment !== undefined && dueStatus(firstDue(vehicle), today) === 'paidUp';
 }

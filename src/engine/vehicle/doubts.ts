@@ -1,6 +1,6 @@
 import { partsOf } from '../days';
 import type { Estimate } from './estimate';
-import type { Caveat } from './regions';
+import type { Caveat, Discount } from './regions';
 import { ratesUsed, type SlipStep } from './yearlyTax';
 import type { YearRate } from './yearRate';
 
@@ -12,6 +12,8 @@ export interface Doubts {
   rates: readonly RateDoubt[];
   /** How the latest year was worked out from the slip. */
   slipSteps: readonly SlipStep[];
+  /** One that had ended by the day of payment, but ran when a billed year began. */
+  missedDiscount: Discount | undefined;
   caveats: readonly Caveat[];
 }
 
@@ -26,7 +28,7 @@ function rateDoubts({ region }: Estimate, used: readonly YearRate[]): RateDoubt[
 }
 
 export function doubtsAbout(estimate: Estimate): Doubts {
-  const { vehicle, region, bills } = estimate;
+  const { vehicle, region, bills, payment } = estimate;
   const used = bills.flatMap(({ fullTax }) => ratesUsed(fullTax));
   const latest = bills[bills.length - 1]?.fullTax;
   const applies: Record<Caveat, boolean> = {
@@ -41,6 +43,10 @@ export function doubtsAbout(estimate: Estimate): Doubts {
   return {
     rates: rateDoubts(estimate, used),
     slipSteps: latest?.basis === 'slip' ? latest.steps : [],
+    missedDiscount: region.discounts.find(
+      ({ from, until }) =>
+        until < payment.on && bills.some(({ start }) => from <= start && start <= until),
+    ),
     caveats: region.caveats.filter((caveat) => applies[caveat]),
   };
 }

@@ -9,6 +9,7 @@ export const en = {
     holiday: 'Holiday',
   },
   /** Short enough to stand under a day's number. */
+  notForVehicles: 'Pay, Report and “moved” are not about vehicle tax.',
   shortKinds: {
     pay: 'Pay',
     report: 'Report',
@@ -41,7 +42,7 @@ export const en = {
     holidayHelp: 'A monthly deadline on a holiday moves to the next working day.',
     tapADay: 'Tap a day for its details, or to make it a holiday.',
     isHoliday: 'Count this day as a holiday',
-    vehicleDates: (count: number) => (count === 1 ? '1 vehicle date' : `${count} vehicle dates`),
+    vehicleDates: (count: number) => `${count} vehicle dates`,
   },
   nextDue: {
     title: 'Next due',
@@ -50,11 +51,9 @@ export const en = {
     overdue: (days: number) => (days === 1 ? 'Overdue by 1 day' : `Overdue by ${days} days`),
     monthsOverdue: (months: number) => `Over ${months} months overdue`,
     yearsOverdue: (years: number) => `Over ${years} years overdue`,
-    notEntered: 'turnover not entered',
+    notEntered: 'turnover missing',
     ownRates: 'your own rates',
     showAll: (count: number) => `Show all ${count}`,
-    vehiclesTotal: 'Vehicles, next 12 months',
-    vehiclesTotalDetail: 'Arrears and plate fees included',
     noVehicles: 'Vehicles that you save show up here.',
     noTurnover: 'The monthly pay and report deadlines appear here once you enter turnover.',
   },

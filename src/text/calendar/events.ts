@@ -9,6 +9,8 @@ import { businessWording } from '../business/wording';
 import { formatDay, formatLongDay, formatMonth } from '../dates';
 import { calendarWording } from './wording';
 
+const MOST_VEHICLES_NAMED = 3;
+
 function formatPeriod(period: Period, language: Language): string {
   const { year, month } = monthOf(period);
   return formatMonth(year, month, language);
@@ -71,20 +73,16 @@ export function deadlineCaveat(
   return legalDate === null ? undefined : words.laterByLaw(formatLongDay(legalDate, language));
 }
 
-/** A month's markers in words: "May 2027: Pay 17 moved, Report 20". */
-export function monthSpeech(
-  year: number,
-  month: number,
-  events: readonly CalendarEvent[],
-  language: Language,
-): string {
+/** A month's markers, such as "Pay 17 moved" and "Report 20". */
+export function markersInWords(events: readonly CalendarEvent[], language: Language): string[] {
   const words = calendarWording[language];
-  const deadlines = events.flatMap((event) => {
-    if ('vehicle' in event) return [];
-    const marker = `${words.kinds[event.deadline.kind]} ${partsOf(event.date).day}`;
+  const vehicles = events.filter((event) => 'vehicle' in event).length;
+  const areNamed = vehicles <= MOST_VEHICLES_NAMED;
+  const markers = events.flatMap((event) => {
+    const { day } = partsOf(event.date);
+    if ('vehicle' in event) return areNamed ? `${event.vehicle.name}: ${day}` : [];
+    const marker = `${words.kinds[event.deadline.kind]} ${day}`;
     return isMoved(event) ? `${marker} ${words.moved}` : marker;
   });
-  const vehicles = events.length - deadlines.length;
-  const markers = vehicles > 0 ? [...deadlines, words.day.vehicleDates(vehicles)] : deadlines;
-  return `${formatMonth(year, month, language)}: ${markers.join(', ')}`;
+  return areNamed ? markers : [...markers, words.day.vehicleDates(vehicles)];
 }

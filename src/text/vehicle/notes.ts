@@ -40,7 +40,7 @@ function slipNote(step: SlipStep, language: Language): Note[] {
 export function vehicleNotes(estimate: Estimate, outlook: Outlook, language: Language): Note[] {
   const words = vehicleNoteWording[language];
   const { rise, erasure } = outlook;
-  const { rates, slipSteps, caveats } = doubtsAbout(estimate);
+  const { rates, slipSteps, missedDiscount, caveats } = doubtsAbout(estimate);
   const notes: Note[] = [];
   if (erasure) {
     const text = `${words.erasure[erasure]} (${ERASURE.source})`;
@@ -53,6 +53,10 @@ export function vehicleNotes(estimate: Estimate, outlook: Outlook, language: Lan
   for (const doubt of rates) notes.push({ tone: DOUBT_TONES[doubt], ...words[doubt] });
   for (const caveat of caveats) notes.push({ tone: 'warning', text: words.caveats[caveat] });
   notes.push(...slipSteps.flatMap((step) => slipNote(step, language)));
+  if (missedDiscount) {
+    const text = words.discountOnArrears(formatDay(missedDiscount.until, language));
+    notes.push({ tone: 'neutral', text });
+  }
   if (estimate.yearsLeftOut > 0) {
     notes.push({ tone: 'neutral', text: words.yearsLeftOut(estimate.bills.length) });
   }

@@ -53,6 +53,16 @@ test('a day of payment that has passed is pointed out, with today’s amount', (
   );
 });
 
+test.each([
+  ['2026-12-31', false],
+  ['2027-01-06', true],
+])('paid on %s, a year that began during a discount is in doubt: %s', (on, isInDoubt) => {
+  const estimate = estimateOf({ regionCode: 'ID-JB', registrationDue: '2026-11-06' }, { on });
+  expect(reportOf(estimate).notes.join().includes('discount ran here until 31 Dec 2026')).toBe(
+    isInDoubt,
+  );
+});
+
 test('a guessed year says so', () => {
   expect(taxLineOf({ regionCode: 'ID-RI', registrationDue: '2024-12-01' }).note).toMatch(
     /^A guess/,

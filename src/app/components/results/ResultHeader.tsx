@@ -1,4 +1,4 @@
-import { use, useEffect, useRef, type PropsWithChildren, type ReactNode } from 'react';
+import { Children, use, useEffect, useRef, type PropsWithChildren, type ReactNode } from 'react';
 import { View } from 'react-native';
 import type { Rupiah } from '../../../engine/money';
 import { formatRupiah, forSpeech } from '../../../text/format';
@@ -13,6 +13,7 @@ import { AnswerPart } from './answerPart';
 
 const AMOUNT_SIZE = 34;
 const AMOUNT_HEIGHT = 44;
+const PINNED_LABEL_SIZE = 18;
 const CHARACTER_WIDTH_PER_POINT = 0.58;
 const TYPING_PAUSE_MS = 900;
 
@@ -69,6 +70,9 @@ export function ResultHeader({ label, amount, hint, caption, children }: Props):
   if (part === 'amount') {
     return (
       <View style={[styles.header, styles.strip]}>
+        <Text variant="label" color="onHeroMuted" fixedSize={PINNED_LABEL_SIZE}>
+          {label}
+        </Text>
         <View style={styles.answer}>
           {amount === undefined ? (
             <Text aria-hidden color="onHeroMuted" fixedSize={AMOUNT_SIZE}>
@@ -81,11 +85,15 @@ export function ResultHeader({ label, amount, hint, caption, children }: Props):
       </View>
     );
   }
+  const hasDetails = !isBrief && (caption !== undefined || Children.toArray(children).length > 0);
+  if (part === 'words' && amount !== undefined && !hasDetails) return null;
   return (
     <View testID="result" style={styles.header}>
-      <Text variant="label" color="onHeroMuted">
-        {label}
-      </Text>
+      {part === 'whole' && (
+        <Text variant="label" color="onHeroMuted">
+          {label}
+        </Text>
+      )}
       {(amount === undefined || part === 'whole') && (
         <View style={styles.answer}>
           {amount === undefined ? <Text color="onHero">{hint}</Text> : <Amount amount={amount} />}
@@ -96,7 +104,7 @@ export function ResultHeader({ label, amount, hint, caption, children }: Props):
           {caption}
         </Text>
       )}
-      {!isBrief && children}
+      {!isBrief && (part === 'whole' || amount !== undefined) && children}
     </View>
   );
 }

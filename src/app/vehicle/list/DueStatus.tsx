@@ -6,7 +6,7 @@ import { StyleSheet } from 'react-native';
 import { daysBetween } from '../../../engine/days';
 import { dueStatus, firstDue } from '../../../engine/vehicle/dueDates';
 import { renewalIsDue } from '../../../engine/vehicle/estimate';
-import type { VehicleDates } from '../../../engine/vehicle/vehicle';
+import type { Vehicle } from '../../../store/records/vehicle';
 import { formatDay } from '../../../text/dates';
 import { vehicleListWording } from '../../../text/vehicle/list/wording';
 import { Badge } from '../../components/Badge';
@@ -14,6 +14,7 @@ import { Wrap } from '../../components/layout';
 import { Text } from '../../components/Text';
 import { useLanguage } from '../../hooks/useLanguage';
 import { useToday } from '../../hooks/useToday';
+import { isMarkedPaid } from '../paidRecord';
 
 const LOOKS = {
   overdue: { tone: 'danger', icon: CircleAlert },
@@ -22,7 +23,7 @@ const LOOKS = {
 } as const;
 
 /** Overdue, due soon or paid up, and the date. Plates that come before the tax decide it. */
-export function DueStatus({ vehicle }: { vehicle: VehicleDates }): ReactNode {
+export function DueStatus({ vehicle }: { vehicle: Vehicle }): ReactNode {
   const language = useLanguage();
   const words = vehicleListWording[language];
   const today = useToday();
@@ -31,10 +32,15 @@ export function DueStatus({ vehicle }: { vehicle: VehicleDates }): ReactNode {
   const status = dueStatus(due, today);
   const soon =
     due === today ? words.status.dueToday : words.status.dueSoon(daysBetween(today, due));
-  const taxDue = renewalIsDue(vehicle.plateDue, due) ? words.dueWithPlates : words.dueOn;
+  const isPaid = isMarkedPaid(vehicle, today);
+  const dueOn = isPaid ? words.nextDueOn : words.dueOn;
+  const taxDue = renewalIsDue(vehicle.plateDue, due) ? words.dueWithPlates : dueOn;
   return (
     <Wrap>
-      <Badge {...LOOKS[status]} label={status === 'dueSoon' ? soon : words.status[status]} />
+      <Badge
+        {...LOOKS[status]}
+        label={status === 'dueSoon' ? soon : words.status[isPaid ? 'markedPaid' : status]}
+      />
       <Text variant="caption" color="textMuted" style={styles.dates}>
         {due === vehicle.registrationDue
           ? taxDue(taxDay)

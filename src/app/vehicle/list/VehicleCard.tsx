@@ -17,6 +17,7 @@ import { spokenAmounts } from '../../host/speech';
 import { useAppNavigation } from '../../navigation/hooks';
 import { radius, space, useLargeText } from '../../theme/metrics';
 import { themedStyles } from '../../theme/theme';
+import { isMarkedPaid } from '../paidRecord';
 import { TYPE_ICONS } from '../typeIcons';
 import { DueStatus } from './DueStatus';
 
@@ -30,6 +31,7 @@ export function VehicleCard({ vehicle }: { vehicle: Vehicle }): ReactNode {
   const region = findRegion(vehicle.regionCode, useData('rateEdits'));
   const where = region ? regionName(region, language) : words.unknownRegion;
   const amount = region && formatRupiah(estimateVehicle(vehicle, region, { on: today }).total);
+  const estimate = isMarkedPaid(vehicle, today) ? words.nextEstimate : words.estimate;
   const largeText = useLargeText();
   return (
     <Touchable
@@ -52,7 +54,7 @@ export function VehicleCard({ vehicle }: { vehicle: Vehicle }): ReactNode {
       {region && amount !== undefined && (
         <Wrap style={styles.estimate}>
           <Text variant="caption" color="textMuted">
-            {region.isEdited ? words.estimateWithOwnRates : words.estimate}
+            {region.isEdited ? words.estimateWithOwnRates : estimate}
           </Text>
           <Text
             variant={largeText ? 'label' : 'title'}

@@ -7,6 +7,7 @@ import { ResultHeader } from '../../components/results/ResultHeader';
 import { Text } from '../../components/Text';
 import { useLanguage, useWording } from '../../hooks/useLanguage';
 import { useToday } from '../../hooks/useToday';
+import { isMarkedPaid } from '../paidRecord';
 import { useCalculation } from '../useCalculation';
 
 /** What to see to while there is no result. */
@@ -24,12 +25,13 @@ export function AmountToBring(): ReactNode {
   const language = useLanguage();
   const words = vehicleReceiptWording[language];
   const today = useToday();
-  const { result } = useCalculation();
+  const { saved, result } = useCalculation();
+  const isPaid = saved !== undefined && isMarkedPaid(saved, today);
   const hint = useHint();
   const lines = result ? besideTotal(result.estimate, result.outlook, language) : [];
   return (
     <ResultHeader
-      label={words.amountToBring}
+      label={isPaid ? vehicleFormWording[language].paid.nextAmount : words.amountToBring}
       amount={result?.estimate.total}
       hint={hint}
       caption={result ? whenPaid(result.estimate, today, language) : words.includes}

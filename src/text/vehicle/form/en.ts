@@ -92,6 +92,7 @@ export const en = {
   },
   paid: {
     mark: 'Mark as paid',
+    nextAmount: 'Paid. To bring next time',
     markEarly: 'Paid early?',
     undo: 'Undo payment',
     undone: (day: string) => `Payment undone. Due ${day}.`,

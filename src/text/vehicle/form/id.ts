@@ -96,6 +96,7 @@ export const id: typeof en = {
   },
   paid: {
     mark: 'Tandai sudah bayar',
+    nextAmount: 'Sudah bayar. Perkiraan berikutnya',
     markEarly: 'Bayar lebih awal?',
     undo: 'Batalkan tanda bayar',
     undone: (day) => `Tanda bayar dibatalkan. Jatuh tempo ${day}.`,

@@ -13,11 +13,17 @@ export const id: typeof en = {
     dueToday: 'Jatuh tempo hari ini',
     dueSoon: (count) => `${count} hari lagi`,
     paidUp: 'Masih berlaku',
+    markedPaid: 'Sudah bayar',
   },
   dueOn: (day) => `Jatuh tempo ${day}`,
+  nextDueOn: (day) => `Berikutnya ${day}`,
   dueWithPlates: (day) => `Jatuh tempo ${day}, sekaligus ganti plat`,
   platesFirst: (plates, tax) => `Ganti plat ${plates} · Pajak ${tax}`,
   estimate: 'Perkiraan',
   estimateWithOwnRates: 'Perkiraan, dengan tarif ubahan Anda',
+  nextEstimate: 'Perkiraan berikutnya',
+  total: (amount) => `Kendaraan, 12 bulan ke depan: ${amount}`,
+  totalDetail: (day) =>
+    `Semua yang jatuh tempo sebelum ${day}, termasuk tunggakan dan biaya ganti plat.`,
   unknownRegion: 'Wilayah tidak dikenal. Pilih lagi.',
 };

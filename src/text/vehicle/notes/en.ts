@@ -26,11 +26,11 @@ export const en = {
   },
   oneSource: {
     title: 'The rate is not confirmed',
-    text: 'It rests on one source. We found no second one, nor the regulation itself.',
+    text: 'It rests on one source. We found no second one, nor the regulation itself. Bring a little extra.',
   },
   earlierOneSource: {
     title: 'The rate before 2025 is not confirmed',
-    text: 'It rests on one source, and is used for an old year or an old slip.',
+    text: 'It rests on one source, and is used for an old year or an old slip. Bring a little extra.',
   },
   guessed: {
     title: 'An earlier year is a guess',
@@ -42,6 +42,8 @@ export const en = {
     `Your slip probably holds a discount of ${rate}, known to run until ${day}. Later years are worked out without it.`,
   slipHeldUnknownDiscount: (day: string) =>
     `Your slip probably holds a discount of unknown size, known to run until ${day}. The bill may be higher.`,
+  discountOnArrears: (day: string) =>
+    `A discount ran here until ${day}. We do not know whether a year that began by then still gets it when paid late. Ask at the counter.`,
   yearsLeftOut: (billed: number) => `Only the latest ${billed} years are billed.`,
   caveats: {
     ladderUnconfirmed:

@@ -28,11 +28,11 @@ export const id: typeof en = {
   },
   oneSource: {
     title: 'Tarif belum terkonfirmasi',
-    text: 'Sumbernya baru satu. Kami belum menemukan sumber kedua atau peraturannya.',
+    text: 'Sumbernya baru satu. Kami belum menemukan sumber kedua atau peraturannya. Bawa uang sedikit lebih.',
   },
   earlierOneSource: {
     title: 'Tarif sebelum 2025 belum terkonfirmasi',
-    text: 'Sumbernya baru satu. Tarif itu dipakai untuk tahun atau notis lama.',
+    text: 'Sumbernya baru satu. Tarif itu dipakai untuk tahun atau notis lama. Bawa uang sedikit lebih.',
   },
   guessed: {
     title: 'Ada tahun yang hanya taksiran',
@@ -44,6 +44,8 @@ export const id: typeof en = {
     `Notis Anda kemungkinan memuat diskon ${rate}, yang diketahui berlaku sampai ${day}. Tahun sesudahnya dihitung tanpa diskon itu.`,
   slipHeldUnknownDiscount: (day) =>
     `Notis Anda kemungkinan memuat diskon yang besarnya tidak diketahui dan berlaku sampai ${day}. Tagihan bisa lebih tinggi.`,
+  discountOnArrears: (day) =>
+    `Di sini ada diskon sampai ${day}. Kami tidak tahu apakah tahun pajak pada masa itu masih mendapatkannya bila terlambat dibayar. Tanyakan di loket.`,
   yearsLeftOut: (billed) => `Hanya ${billed} tahun terakhir yang ditagih.`,
   caveats: {
     ladderUnconfirmed:
