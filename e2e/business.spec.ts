@@ -112,7 +112,7 @@ test("in January, December's tax is shown, and a correction reopens a paid month
   await expect.poll(() => clipboard(page)).toBe('300000');
 
   await button(page, 'Mark as paid').click();
-  await expect(resultHeader(page)).toContainText('Paid');
+  await expect(resultHeader(page)).toContainText('Paid by you for December 2026Rp300.000');
   await field(page, 'December turnover').fill('620000000');
   await expect(result(page)).toHaveText('Rp100.000');
   await button(page, 'Back').click();
@@ -169,4 +169,28 @@ test("a paid month keeps its working when the year's only turnover is cleared", 
   await field(page, 'January turnover').fill('');
   await restart(page);
   await expect(byId(page, /^line-/).filter({ hasText: 'Already paid' })).toContainText('Rp500.000');
+});
+
+test('a month is not called free of tax while earlier ones are empty', async ({ page }) => {
+  await byId(page, 'last-december').click();
+  await field(page, 'December turnover').fill('60jt');
+  await expect(resultHeader(page)).toContainText(/Not certain yet.*entered for Jan–Nov/);
+  await button(page, 'There were no sales then').click();
+  await expect(text(page, 'No payment or monthly report is needed')).toBeVisible();
+  await button(page, 'Undo').click();
+
+  await button(page, 'Enter those months').click();
+  await enterTurnover(page, '500jt');
+  await turnoverField(page, 12).focus();
+  await expect(resultHeader(page)).toContainText('December 2026Rp300.000');
+  await expect(resultHeader(page)).not.toContainText('entered for');
+});
+
+test('a new year says what is overdue from the last', async ({ page }) => {
+  await button(page, 'Previous year').click();
+  await enterTurnover(page, '600jt', '100jt');
+  await button(page, 'Next year').click();
+  await expect(text(page, 'Rp1.000.000 for 2026 is past its deadline')).toBeVisible();
+  await button(page, 'See 2026').click();
+  await expect(resultHeader(page)).toContainText('January 2026Rp500.000');
 });

@@ -1,5 +1,6 @@
 import { businessWording } from '../../src/text/business/wording';
 import { commonWording } from '../../src/text/common/wording';
+import { monthName } from '../../src/text/dates';
 import { button, byId, field, line, openTab, sheet } from '../support/app';
 import { enterTurnover, turnoverField } from '../support/business';
 import { tour } from '../support/tour';
@@ -11,6 +12,12 @@ tour('business', async ({ page, language, look }) => {
   await openTab(page, tabs.business);
   await turnoverField(page, 1).waitFor();
   await look('empty');
+
+  await byId(page, 'last-december').click();
+  await field(page, words.months.field(monthName(12, language))).fill('60000000');
+  await byId(page, 'blank-months').waitFor();
+  await look('blank-months');
+  await button(page, actions.back).click();
 
   await enterTurnover(page, '180000000', '240000000', '210000000');
   await button(page, words.eligibility.title).click();

@@ -6,6 +6,7 @@ import {
   periodOf,
   type Period,
 } from '../../engine/business/periods';
+import { partsOf } from '../../engine/days';
 import { monthReport } from '../../text/business/payment';
 import { businessWording } from '../../text/business/wording';
 import { commonWording } from '../../text/common/wording';
@@ -20,6 +21,7 @@ import { CeilingBanner } from './CeilingBanner';
 import { LastDecember } from './LastDecember';
 import { MonthList } from './MonthList';
 import { MonthSummary } from './MonthSummary';
+import { OverdueLastYear } from './OverdueLastYear';
 import { OverdueMonths } from './OverdueMonths';
 import { Shortcuts } from './Shortcuts';
 import { TurnoverChart } from './TurnoverChart';
@@ -81,6 +83,7 @@ export function BusinessScreen(): ReactNode {
       >
         <FirstSteps period={period} />
         {periodHolding(today) === periodOf(year, 1) && <LastDecember year={year} />}
+        {year === partsOf(today).year && <OverdueLastYear lastYear={year - 1} onSelect={select} />}
         <Card dense title={months.title} subtitle={months.meaning}>
           <MonthList selected={period} onSelect={select} />
         </Card>

@@ -7,6 +7,7 @@ import { formatRupiah } from '../../text/format';
 import { useHolidays } from '../calendar/useHolidays';
 import { Card } from '../components/Card';
 import { ListRow } from '../components/ListRow';
+import { useAfterTyping } from '../hooks/useAfterTyping';
 import { useData } from '../hooks/useData';
 import { useLanguage } from '../hooks/useLanguage';
 import { useToday } from '../hooks/useToday';
@@ -16,7 +17,7 @@ import { useAppNavigation } from '../navigation/hooks';
 export function LastDecember({ year }: { year: number }): ReactNode {
   const language = useLanguage();
   const navigation = useAppNavigation();
-  const turnover = useData('turnover');
+  const turnover = useAfterTyping(useData('turnover'));
   const payment = paymentIn(turnover, periodOf(year - 1, 12), useHolidays(), useToday());
   if (payment.status === 'schemeEnded') return null;
   const { period, leftToPay } = payment.month;

@@ -14,6 +14,7 @@ import { Screen } from '../components/Screen';
 import { useLanguage } from '../hooks/useLanguage';
 import { useToday } from '../hooks/useToday';
 import { useParams } from '../navigation/hooks';
+import { BlankMonths } from './BlankMonths';
 import { CeilingBanner } from './CeilingBanner';
 import { MonthForm } from './MonthForm';
 import { MonthSummary } from './MonthSummary';
@@ -57,6 +58,7 @@ function Details(): ReactNode {
     <>
       <AfterTyping>
         <CeilingBanner figures={figures} />
+        {hasWorking && <BlankMonths month={payment.month} />}
         {problem === undefined && <PaymentState figures={figures} payment={payment} />}
       </AfterTyping>
       <MarkPaidButton />

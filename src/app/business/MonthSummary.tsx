@@ -3,6 +3,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Payment } from '../../engine/business/payment';
 import type { Rupiah } from '../../engine/money';
+import { blankMonths } from '../../text/business/notices';
 import { headline, statusLine } from '../../text/business/payment';
 import { businessWording } from '../../text/business/wording';
 import { monthName } from '../../text/dates';
@@ -41,6 +42,7 @@ export function MonthSummary({ payment, problem, isEmptyYear, isAboveCeiling }: 
   const words = businessWording[language].summary;
   const { label, amount } = headline(payment, language);
   const status = statusLine(payment, language);
+  const blanks = isEmptyYear ? undefined : blankMonths(payment.month, language);
   const hint = payment.status === 'schemeEnded' ? status : problem;
   if (hint !== undefined) return <ResultHeader label={label} amount={undefined} hint={hint} />;
   return (
@@ -49,6 +51,11 @@ export function MonthSummary({ payment, problem, isEmptyYear, isAboveCeiling }: 
       amount={amount}
       caption={isEmptyYear ? words.enterTurnover(monthName(1, language)) : status}
     >
+      {blanks !== undefined && (
+        <Text variant="label" color="onHero">
+          {businessWording[language].blank.title(blanks)}
+        </Text>
+      )}
       <Wrap gap="xs" style={styles.figures}>
         <Figure id="cumulative" label={words.cumulative} amount={payment.month.cumulative} />
         <Figure

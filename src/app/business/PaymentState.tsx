@@ -33,6 +33,7 @@ export function PaymentState({ figures, payment }: Props): ReactNode {
       return <Notice tone="success" title={status.nothingToPay} text={pay.nothingText} />;
     case 'notEntered':
       return <Notice text={pay.notEnteredText} />;
+    case 'incomplete':
     case 'schemeEnded':
       return null;
   }

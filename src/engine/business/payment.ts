@@ -11,7 +11,7 @@ import {
 } from './year';
 
 export type PaymentStatus =
-  'schemeEnded' | 'notEntered' | 'paid' | 'nothingToPay' | 'due' | 'overdue';
+  'schemeEnded' | 'notEntered' | 'incomplete' | 'paid' | 'nothingToPay' | 'due' | 'overdue';
 
 /** Where one month's tax stands on a given day. */
 export interface Payment {
@@ -23,7 +23,7 @@ export interface Payment {
 function statusOf(month: BusinessMonth, isLate: boolean): PaymentStatus {
   if (isPaid(month)) return 'paid';
   if (!month.isEntered) return 'notEntered';
-  if (month.leftToPay === 0) return 'nothingToPay';
+  if (month.leftToPay === 0) return month.blankBefore.length > 0 ? 'incomplete' : 'nothingToPay';
   return isLate ? 'overdue' : 'due';
 }
 
@@ -46,6 +46,11 @@ export function paymentsOf(year: BusinessYear, holidays: Holidays, today: Day): 
 
 export function isOwed({ status }: Payment): boolean {
   return status === 'due' || status === 'overdue';
+}
+
+/** Whether turnover is missing, so that tax may yet turn out to be due. */
+export function isUnknown({ status }: Payment): boolean {
+  return status === 'notEntered' || status === 'incomplete';
 }
 
 export function paymentIn(

@@ -17,6 +17,8 @@ export interface MonthEntry extends YearMonth {
 export interface BusinessMonth extends YearMonth {
   period: Period;
   isEntered: boolean;
+  /** The earlier months that were never entered, and could still raise this one's tax. */
+  blankBefore: readonly number[];
   turnover: Rupiah;
   cumulativeBefore: Rupiah;
   cumulative: Rupiah;
@@ -63,6 +65,7 @@ function yearThatEndedScheme(entries: readonly MonthEntry[], before: number): nu
 function businessMonth(
   { year, month, amount, withheld = 0, paid = 0 }: MonthEntry,
   cumulativeBefore: Rupiah,
+  blanks: readonly number[],
   rules: BusinessRules,
 ): BusinessMonth {
   const turnover = amount ?? 0;
@@ -75,6 +78,7 @@ function businessMonth(
     month,
     period: periodOf(year, month),
     isEntered: amount !== null,
+    blankBefore: exemptionBefore > 0 && amount !== 0 ? blanks : [],
     turnover,
     cumulativeBefore,
     cumulative: cumulativeBefore + turnover,
@@ -97,9 +101,11 @@ export function businessYear(entries: readonly MonthEntry[], year: number): Busi
   const ofYear = entries.filter((entry) => entry.year === year);
   const months: BusinessMonth[] = [];
   let totalTurnover = 0;
+  let blanks: readonly number[] = [];
   for (const month of MONTHS) {
     const entry = ofYear.find((each) => each.month === month) ?? { year, month, amount: null };
-    months.push(businessMonth(entry, totalTurnover, rules));
+    months.push(businessMonth(entry, totalTurnover, blanks, rules));
+    if (entry.amount === null) blanks = [...blanks, month];
     totalTurnover += entry.amount ?? 0;
   }
   return {

@@ -39,7 +39,11 @@ describe('taxes', () => {
       [december, { year: 2025, month: 1, amount: 5_000_000_000, paid: 22_500_000 }],
     ],
   ])('a month that is %s needs no payment and no report', (_, entries) => {
-    expect(due(entries)).toEqual([annual]);
+    expect(due([...entriesOf(2026, Array(11).fill(0)), ...entries])).toEqual([annual]);
+  });
+
+  test('a month that is within the exemption only for want of earlier months stays listed', () => {
+    expect(due([{ ...december, amount: 60_000_000 }])[0]).toEqual(['pay', '2026-12', undefined]);
   });
 
   test('a month with no turnover entered has no amount, and is never overdue', () => {

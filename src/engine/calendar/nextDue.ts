@@ -1,4 +1,4 @@
-import { isOwed, paymentIn, paymentsOf } from '../business/payment';
+import { isOwed, isUnknown, paymentIn, paymentsOf } from '../business/payment';
 import { isTaxPeriod } from '../business/periods';
 import { businessYear, type MonthEntry } from '../business/year';
 import { addMonths, partsOf, type Day } from '../days';
@@ -13,7 +13,7 @@ import { deadlinesBetween, type Deadline, type Holidays } from './deadlines';
 /** Something to do by a date. `amount` is left out where it is not known, or there is none. */
 export type DueItem = CalendarEvent & { amount?: Rupiah; hasOwnRates?: boolean };
 
-const horizonOf = (today: Day): Day => addMonths(today, 12);
+export const horizonOf = (today: Day): Day => addMonths(today, 12);
 
 /** A bill is taken to be paid on its due date, or today if that has passed. */
 const payDay = (due: Day, today: Day): Day => (due < today ? today : due);
@@ -92,7 +92,7 @@ export function taxesDue(
     if (kind === 'annual') return true;
     if (!hasBusiness(entries, today) || !isTaxPeriod(period)) return false;
     const payment = paymentIn(entries, period, holidays, today);
-    return payment.status === 'notEntered' || (kind === 'report' && isOwed(payment));
+    return isUnknown(payment) || (kind === 'report' && isOwed(payment));
   };
   const coming = deadlinesBetween(today, horizonOf(today), holidays)
     .filter(({ kind }, index, all) => all.findIndex((other) => other.kind === kind) === index)

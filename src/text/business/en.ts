@@ -3,6 +3,7 @@ export const en = {
   summary: {
     taxFor: (period: string) => `Tax for ${period}`,
     leftFor: (period: string) => `Left to pay for ${period}`,
+    paidFor: (period: string) => `Paid by you for ${period}`,
     cumulative: 'Turnover so far',
     exemptionLeft: 'Exemption left',
     enterTurnover: (month: string) => `Enter ${month} turnover`,
@@ -15,6 +16,7 @@ export const en = {
   },
   status: {
     notEntered: 'Not entered',
+    incomplete: 'Not certain yet',
     paid: 'Paid',
     overdue: 'Overdue',
     nothingToPay: 'Nothing to pay',
@@ -26,8 +28,18 @@ export const en = {
     open: 'Opens the breakdown and how to pay',
     importSales: 'Import sales',
     overdue: (count: number) => `${count} months are past their deadline and not marked as paid.`,
+    overdueIn: (year: number, amount: string) =>
+      `${amount} for ${year} is past its deadline and not marked as paid.`,
+    seeYear: (year: number) => `See ${year}`,
     markAllPaid: 'Mark them all as paid',
     markedAllPaid: (count: number) => `${count} months marked as paid`,
+  },
+  blank: {
+    title: (months: string) => `No turnover is entered for ${months}`,
+    text: 'The exemption is for the whole year, so earlier sales may raise this month’s tax.',
+    enter: 'Enter those months',
+    noSales: 'There were no sales then',
+    zeroed: (months: string) => `${months} set to Rp0`,
   },
   ceiling: {
     title: (ceiling: string, month: string) => `Turnover passed ${ceiling} in ${month}`,

@@ -5,9 +5,10 @@ export const id: typeof en = {
   summary: {
     taxFor: (period) => `Pajak masa ${period}`,
     leftFor: (period) => `Masih harus disetor, masa ${period}`,
+    paidFor: (period) => `Sudah disetor, masa ${period}`,
     cumulative: 'Omzet kumulatif',
     exemptionLeft: 'Sisa bebas pajak',
-    enterTurnover: (month) => `Isi omzet ${month}`,
+    enterTurnover: (month) => `Isi omzet mulai dari ${month}`,
     correctTurnover: (month) => `Perbaiki omzet ${month} untuk melihat pajaknya.`,
     correctWithheld: (month) =>
       `Perbaiki pajak yang sudah dipungut pada ${month} untuk melihat sisanya.`,
@@ -18,6 +19,7 @@ export const id: typeof en = {
   },
   status: {
     notEntered: 'Belum diisi',
+    incomplete: 'Belum pasti',
     paid: 'Sudah bayar',
     overdue: 'Terlambat',
     nothingToPay: 'Tidak perlu setor',
@@ -29,8 +31,18 @@ export const id: typeof en = {
     open: 'Membuka rincian dan cara bayar',
     importSales: 'Impor penjualan',
     overdue: (count) => `${count} bulan sudah lewat batas setor dan belum ditandai sudah bayar.`,
+    overdueIn: (year, amount) =>
+      `${amount} untuk ${year} sudah lewat batas setor dan belum ditandai sudah bayar.`,
+    seeYear: (year) => `Lihat ${year}`,
     markAllPaid: 'Tandai semua sudah bayar',
     markedAllPaid: (count) => `${count} bulan ditandai sudah bayar`,
+  },
+  blank: {
+    title: (months) => `Omzet ${months} belum diisi`,
+    text: 'Batas bebas pajak berlaku setahun, jadi penjualan sebelumnya bisa menambah pajak bulan ini.',
+    enter: 'Isi bulan-bulan itu',
+    noSales: 'Saat itu tidak ada penjualan',
+    zeroed: (months) => `${months} diisi Rp0`,
   },
   ceiling: {
     title: (ceiling, month) => `Omzet melewati ${ceiling} pada ${month}`,

@@ -1,7 +1,7 @@
 import { firstTaxedMonth, type Pace } from '../../engine/business/pace';
-import type { BusinessYear } from '../../engine/business/year';
+import type { BusinessMonth, BusinessYear } from '../../engine/business/year';
 import type { Language } from '../../engine/language';
-import { monthName } from '../dates';
+import { monthName, shortMonthName } from '../dates';
 import { formatPercent, formatRupiahInWords } from '../format';
 import { businessWording } from './wording';
 
@@ -26,6 +26,21 @@ export function ceilingWarning(
 export function ceilingNotes(year: BusinessYear, language: Language): string[] {
   const warning = ceilingWarning(year, language);
   return warning ? [`${warning.title}. ${warning.text}`] : [];
+}
+
+/** The months that a month's tax still waits for, as "Jan–Mar, Jun". */
+export function blankMonths(
+  { blankBefore }: BusinessMonth,
+  language: Language,
+): string | undefined {
+  const name = (month: number): string => shortMonthName(month, language);
+  const firsts = blankBefore.filter((month) => !blankBefore.includes(month - 1));
+  const lasts = blankBefore.filter((month) => !blankBefore.includes(month + 1));
+  const runs = firsts.map((first, run) => {
+    const last = lasts[run] ?? first;
+    return first === last ? name(first) : `${name(first)}–${name(last)}`;
+  });
+  return runs.join(', ') || undefined;
 }
 
 function taxOutlook(year: BusinessYear, pace: Pace | null, language: Language): string {

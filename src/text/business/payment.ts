@@ -6,7 +6,7 @@ import type { Rupiah } from '../../engine/money';
 import { formatDay, formatMonth } from '../dates';
 import { formatRupiah } from '../format';
 import type { Report } from '../receipt';
-import { ceilingNotes } from './notices';
+import { blankMonths, ceilingNotes } from './notices';
 import { monthReceipts } from './receipts';
 import { businessWording } from './wording';
 
@@ -26,13 +26,15 @@ export function statusLine(payment: Payment, language: Language): string {
   return `${status[payment.status]} · ${summary.deadline(day)}`;
 }
 
-/** The month's tax, or what is left of it once a part has been withheld or paid. */
+/** The month's tax, or the user's own part of it once some has been withheld or paid. */
 export function headline(
   { month, status }: Payment,
   language: Language,
 ): { label: string; amount: Rupiah } {
   const words = businessWording[language].summary;
   const period = formatMonth(month.year, month.month, language);
+  if (status === 'paid' && month.withheld > 0)
+    return { label: words.paidFor(period), amount: month.paid };
   return status === 'paid' || month.leftToPay === month.tax
     ? { label: words.taxFor(period), amount: month.tax }
     : { label: words.leftFor(period), amount: month.leftToPay };
@@ -66,6 +68,8 @@ export function detailsText(details: readonly PaymentDetail[]): string {
 }
 
 export function monthReport(year: BusinessYear, payment: Payment, language: Language): Report {
+  const { blank } = businessWording[language];
+  const blanks = blankMonths(payment.month, language);
   return {
     title: `${businessWording[language].taxName}, ${formatMonth(year.year, payment.month.month, language)}`,
     receipts: monthReceipts(year, payment.month, language),
@@ -73,6 +77,7 @@ export function monthReport(year: BusinessYear, payment: Payment, language: Lang
       isOwed(payment)
         ? detailsText(paymentDetails(year, payment, language))
         : statusLine(payment, language),
+      ...(blanks ? [`${blank.title(blanks)}. ${blank.text}`] : []),
       ...ceilingNotes(year, language),
     ],
   };

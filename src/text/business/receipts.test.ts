@@ -41,6 +41,21 @@ test('a shared month says how to pay it', () => {
   );
 });
 
+test.each`
+  turnover                           | status            | waitsFor
+  ${[null, null, 0, null, 60e6]}     | ${'incomplete'}   | ${'Jan–Feb, Apr'}
+  ${[null, 0, 0, 0, 600e6]}          | ${'due'}          | ${'Jan'}
+  ${[0, 0, 0, 0, 60e6]}              | ${'nothingToPay'} | ${undefined}
+  ${[null, null, null, null, 0]}     | ${'nothingToPay'} | ${undefined}
+  ${[500e6, null, null, null, 60e6]} | ${'due'}          | ${undefined}
+`('May of $turnover is $status, and waits for $waitsFor', ({ turnover, status, waitsFor }) => {
+  const entries = turnover.map((amount, at) => ({ year: 2027, month: at + 1, amount }));
+  const figures = businessYear(entries, 2027);
+  const payment = paymentFor(figures, 5, new Set(), TODAY);
+  const shared = monthReport(figures, payment, 'en').notes.join('\n');
+  expect([payment.status, /entered for (.*?)\./.exec(shared)?.[1]]).toEqual([status, waitsFor]);
+});
+
 test('a payment date past the known holidays says so', () => {
   expect(statusLine(paymentOf(12), 'en')).toContain('17 Jan 2028 (provisional)');
 });
