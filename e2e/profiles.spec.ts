@@ -83,7 +83,8 @@ test('a rise typed over a salary leaves the earlier months as they were', async 
   await chip(page, 'From a month on').click();
   await button(sheet(page), 'Next month').click();
   await button(page, 'Save').click();
-  await expect(text(page, 'Before the rise. From February it is Rp10.000.000.')).toBeVisible();
+  await expect(field(page, 'Gross monthly salary, before February')).toHaveValue('5.000.000');
+  await expect(field(page, 'Gross monthly salary, from February')).toHaveValue('10.000.000');
 
   await byId(page, 'open-profile').click();
   await expect(row(page, 'Citra')).toContainText('Rp10.000.000 from February 2027');
@@ -95,12 +96,17 @@ test('a rise typed over a salary leaves the earlier months as they were', async 
 });
 
 test('a name in the staff total opens its salary, which can be corrected', async ({ page }) => {
-  await salary(page).fill('5jt');
-  await saveAs(page, 'Ani');
-  await salary(page).fill('6jt');
-  await saveAs(page, 'Budi');
-  await openTab(page, 'Business');
-  await row(page, 'Staff total').click();
+  const openStaff = async () => {
+    await openTab(page, 'Business');
+    await row(page, 'Staff total').click();
+  };
+  for (const [name, pay] of Object.entries({ Ani: '5jt', Budi: '6jt' })) {
+    await openStaff();
+    await button(page, 'Add an employee').click();
+    await salary(page).fill(pay);
+    await saveAs(page, name);
+  }
+  await openStaff();
   await row(page, 'Ani').click();
   await salary(page).fill('7jt');
   await button(page, 'Save profile').click();

@@ -79,6 +79,9 @@ test('an employee checks the THR month and December', async ({ page }) => {
 
   await row(page, 'Check my payslip').click();
   const slipTax = field(page, 'PPh 21 on your payslip');
+  await expect(result(page)).toHaveText('Rp1.840.860');
+  await button(page, 'Previous month').click();
+  await button(page, 'Previous month').click();
   await slipTax.fill('200000');
   await expect(byId(page, 'verdict')).toContainText(/Rp61\.350 less.*Premiums left out/);
   await slipTax.fill('500000');

@@ -11,16 +11,18 @@ interface Props {
   screenTitle: string;
   title?: string;
   text?: string;
+  /** The label of the button that leads to the Salary tab. */
+  action?: string;
 }
 
 /** For a screen that has nothing to work on yet, as after a reload. */
-export function NoSalary({ screenTitle, title, text }: Props): ReactNode {
+export function NoSalary({ screenTitle, title, text, action }: Props): ReactNode {
   const words = useWording(screenWording);
   const backToSalary = useBackToSalary();
   return (
     <Screen title={screenTitle}>
       <EmptyState icon={Wallet} title={title ?? words.noSalary} text={text ?? words.noSalaryText}>
-        <Button kind="filled" label={words.toSalary} onPress={backToSalary} />
+        <Button kind="filled" label={action ?? words.toSalary} onPress={backToSalary} />
       </EmptyState>
     </Screen>
   );

@@ -58,7 +58,12 @@ export function useSalary(): Salary {
   const now = useThisMonth();
   const { profile, chosen, show } = useOpenProfile();
   const [saved, savedYear] = useOpened(profile);
-  const { draft: form, edit, discard } = useDraft(draftKey(profile), saved);
+  const { draft: form, edit: editForm, discard } = useDraft(draftKey(profile), saved);
+  const edit: Salary['edit'] = (changes) => {
+    editForm(changes);
+    // THR changes only its own month, so in any other it would seem to have no effect.
+    if (changes.holidayBonusMonth) show({ month: changes.holidayBonusMonth });
+  };
   const year = chosen.year ?? savedYear;
   const month = nearestMonthWorked(form, chosen.month ?? now.month);
   const reading = readForm(form, year, month);

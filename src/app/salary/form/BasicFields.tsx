@@ -1,8 +1,6 @@
 import type { ReactNode } from 'react';
 import { JOB_LIMITS, MARITAL_STATUSES } from '../../../engine/salary/job';
 import { monthName } from '../../../text/dates';
-import { formatRupiah } from '../../../text/format';
-import { readAmount } from '../../../text/reading/amount';
 import { formWording } from '../../../text/salary/form/wording';
 import { AmountField } from '../../components/fields/AmountField';
 import { ChoiceChips } from '../../components/fields/ChoiceChips';
@@ -20,11 +18,8 @@ const DEPENDANTS = Array.from({ length: JOB_LIMITS.dependants.max + 1 }, (_, cou
 export function BasicFields({ form, edit }: FormProps): ReactNode {
   const language = useLanguage();
   const words = formWording[language];
-  const risen = readAmount(form.riseGross).value;
-  const payHelp =
-    form.riseMonth === null || risen === undefined
-      ? words.payHelp[form.payIs]
-      : words.beforeRise(formatRupiah(risen), monthName(form.riseMonth, language));
+  const pay = words.pay[form.payIs];
+  const riseMonth = form.riseMonth === null ? undefined : monthName(form.riseMonth, language);
   return (
     <>
       <ChoiceChips
@@ -35,11 +30,19 @@ export function BasicFields({ form, edit }: FormProps): ReactNode {
         onChange={(payIs) => edit({ payIs })}
       />
       <AmountField
-        label={words.pay[form.payIs]}
-        help={payHelp}
+        label={riseMonth ? words.beforeRise(pay, riseMonth) : pay}
+        help={words.payHelp[form.payIs]}
         text={form.pay}
-        onChangeText={(pay) => edit({ pay })}
+        onChangeText={(text) => edit({ pay: text })}
       />
+      {riseMonth !== undefined && (
+        <AmountField
+          label={words.fromRise(words.pay.gross, riseMonth)}
+          help={words.oneRise}
+          text={form.riseGross}
+          onChangeText={(riseGross) => edit({ riseGross })}
+        />
+      )}
       <ChoiceChips
         label={words.status}
         choices={MARITAL_STATUSES.map((value) => ({ value, label: words.statuses[value] }))}

@@ -1,4 +1,5 @@
 import Download from 'lucide-react-native/icons/download';
+import Plus from 'lucide-react-native/icons/plus';
 import type { ReactNode } from 'react';
 import { FlatList } from 'react-native';
 import { payrollOf } from '../../../engine/salary/payroll';
@@ -42,7 +43,12 @@ export function PayrollScreen(): ReactNode {
   const open = useGoToProfile();
   if (profiles.length === 0) {
     return (
-      <NoSalary screenTitle={words.payroll} title={words.noProfiles} text={words.noProfilesText} />
+      <NoSalary
+        screenTitle={words.payroll}
+        title={words.noProfiles}
+        text={words.noProfilesText}
+        action={words.addStaff}
+      />
     );
   }
 
@@ -81,6 +87,7 @@ export function PayrollScreen(): ReactNode {
           />
         </>
       )}
+      <Button icon={Plus} label={words.addStaff} onPress={() => open(null)} />
       {employed.length > 0 && (
         <Column gap="xs">
           <Text variant="title" heading={2}>

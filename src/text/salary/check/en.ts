@@ -19,7 +19,7 @@ export const en = {
   oneCause: 'This would give that figure:',
   someCauses: 'Any one of these would give that figure:',
   noCause:
-    'None of the usual causes gives that figure. If the month had THR, switch it on above. Enter any overtime, allowances and benefits under More options on the Salary tab. If it still differs, ask payroll for their working.',
+    'None of the usual causes gives that figure. Check that all of the month’s pay is counted: THR above, and overtime, allowances and benefits under More options on the Salary tab. If it still differs, ask payroll for their working.',
   otherStatus: (statuses: string) =>
     `Another status. Payroll may have you as ${statuses}. Your status on 1 January is the one that counts.`,
   causes: {

@@ -21,7 +21,7 @@ export const id: typeof en = {
   oneCause: 'Angka itu muncul bila penyebabnya ini:',
   someCauses: 'Angka itu muncul bila penyebabnya salah satu dari ini:',
   noCause:
-    'Tidak ada penyebab umum yang menghasilkan angka itu. Bila ada THR, aktifkan di atas. Isi lembur, tunjangan, dan fasilitas di Opsi lainnya pada tab Gaji. Bila masih berbeda, minta cara hitungnya ke bagian penggajian.',
+    'Tidak ada penyebab umum yang menghasilkan angka itu. Pastikan semua pendapatan bulan itu sudah dihitung: THR di atas, serta lembur, tunjangan, dan fasilitas di Opsi lainnya pada tab Gaji. Bila masih berbeda, minta cara hitungnya ke bagian penggajian.',
   otherStatus: (statuses) =>
     `Status berbeda. Anda mungkin tercatat sebagai ${statuses}. Yang berlaku adalah status pada 1 Januari.`,
   causes: {

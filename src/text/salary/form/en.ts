@@ -3,7 +3,9 @@ export const en = {
   payKinds: { gross: 'Gross', net: 'Take-home' },
   pay: { gross: 'Gross monthly salary', net: 'Wanted monthly take-home' },
   payHelp: { gross: 'Basic pay and fixed allowances', net: 'What should reach the bank' },
-  beforeRise: (amount: string, month: string) => `Before the rise. From ${month} it is ${amount}.`,
+  beforeRise: (pay: string, month: string) => `${pay}, before ${month}`,
+  fromRise: (pay: string, month: string) => `${pay}, from ${month}`,
+  oneRise: 'A year holds one rise. Its month is under More options.',
   hints: {
     gross: 'Enter your gross monthly salary.',
     net: 'Enter the take-home you want.',

@@ -5,9 +5,11 @@ export const id: typeof en = {
   payKinds: { gross: 'Gaji kotor', net: 'Gaji bersih' },
   pay: { gross: 'Gaji kotor sebulan', net: 'Gaji bersih yang diinginkan' },
   payHelp: { gross: 'Gaji pokok dan tunjangan tetap', net: 'Yang masuk ke rekening tiap bulan' },
-  beforeRise: (amount, month) => `Sebelum naik. Mulai ${month} menjadi ${amount}.`,
+  beforeRise: (pay, month) => `${pay}, sebelum ${month}`,
+  fromRise: (pay, month) => `${pay}, mulai ${month}`,
+  oneRise: 'Setahun memuat satu kenaikan. Bulannya ada di Opsi lainnya.',
   hints: {
-    gross: 'Isi gaji kotor Anda sebulan.',
+    gross: 'Isi gaji kotor sebulan.',
     net: 'Isi gaji bersih yang Anda inginkan.',
     accidentRate: 'Perbaiki tarif JKK.',
     holidayBonusMonth: 'Ubah bulan THR ke bulan saat Anda bekerja.',

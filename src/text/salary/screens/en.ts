@@ -86,6 +86,7 @@ export const en = {
   staff: 'Staff',
   staffHelp: 'Tap a name to change their pay. The switch says whether they are counted.',
   count: (name: string) => `Count ${name}`,
+  addStaff: 'Add an employee',
   exportCsv: 'Export CSV',
   csv: {
     fileName: 'payroll',

@@ -88,6 +88,7 @@ export const id: typeof en = {
   staff: 'Karyawan',
   staffHelp: 'Ketuk nama untuk mengubah gajinya. Sakelar menentukan apakah ia ikut dihitung.',
   count: (name) => `Hitung ${name}`,
+  addStaff: 'Tambah karyawan',
   exportCsv: 'Ekspor CSV',
   csv: {
     fileName: 'rekap-gaji',
