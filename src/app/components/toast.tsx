@@ -25,11 +25,15 @@ export function showToast(message: string, action?: ToastAction): void {
   });
 }
 
+export function hideToast(): void {
+  Toast.hide();
+}
+
 function Message({ text, action }: { text?: string; action?: ToastAction }): ReactNode {
   const styles = useStyles();
   const isLargeText = useLargeText();
   const act = (): void => {
-    Toast.hide();
+    hideToast();
     action?.onPress();
   };
   return (

@@ -15,6 +15,7 @@ import { PreparedTab } from './PreparedTab';
 import type { RootRoutes, TabRoutes } from './routes';
 import { STACK_SCREENS, TABS } from './screens';
 import { TabBar } from './TabBar';
+import { hideToastOnOpening } from './toastOnOpening';
 
 // A browser otherwise leaves hidden tabs within reach of the keyboard.
 if (Platform.OS === 'web') enableScreens();
@@ -53,7 +54,10 @@ export function Navigation(): ReactNode {
     <NavigationContainer
       ref={navigationRef}
       linking={linking}
-      onStateChange={followOverlayStep}
+      onStateChange={(state) => {
+        followOverlayStep();
+        hideToastOnOpening(state);
+      }}
       theme={{ ...DefaultTheme, colors: { ...DefaultTheme.colors, background } }}
       documentTitle={{ formatter: () => appName }}
     >

@@ -86,6 +86,19 @@ export function estimateVehicle(vehicle: VehicleFacts, region: Region, payment: 
   return { vehicle, region, payment, bills, yearsLeftOut, nextDue, renewal, fees, total };
 }
 
+/** The total with the fees, where plates fall due with the bill but are too far off to be in it yet. */
+export function totalWithComingRenewal({
+  vehicle,
+  payment,
+  renewal,
+  total,
+}: Estimate): Rupiah | undefined {
+  const { plateDue, registrationDue } = vehicle;
+  const isComing =
+    !renewal && payment.renewal === undefined && renewalIsDue(plateDue, registrationDue);
+  return isComing ? total + renewalCost(vehicle, registrationDue) : undefined;
+}
+
 /** What a saved vehicle costs if it is paid on a day. Undefined if its region is unknown. */
 export function amountToBring(
   vehicle: VehicleFacts,

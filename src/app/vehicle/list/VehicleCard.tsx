@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { estimateVehicle } from '../../../engine/vehicle/estimate';
+import { estimateVehicle, totalWithComingRenewal } from '../../../engine/vehicle/estimate';
 import { findRegion } from '../../../engine/vehicle/regions';
 import type { Vehicle } from '../../../store/records/vehicle';
 import { formatRupiah } from '../../../text/format';
@@ -30,8 +30,9 @@ export function VehicleCard({ vehicle }: { vehicle: Vehicle }): ReactNode {
   const navigation = useAppNavigation();
   const region = findRegion(vehicle.regionCode, useData('rateEdits'));
   const where = region ? regionName(region, language) : words.unknownRegion;
-  const amount = region && formatRupiah(estimateVehicle(vehicle, region, { on: today }).total);
-  const estimate = isMarkedPaid(vehicle, today) ? words.nextEstimate : words.estimate;
+  const estimate = region && estimateVehicle(vehicle, region, { on: today });
+  const amount = estimate && formatRupiah(totalWithComingRenewal(estimate) ?? estimate.total);
+  const label = isMarkedPaid(vehicle, today) ? words.nextEstimate : words.estimate;
   const largeText = useLargeText();
   return (
     <Touchable
@@ -54,7 +55,7 @@ export function VehicleCard({ vehicle }: { vehicle: Vehicle }): ReactNode {
       {region && amount !== undefined && (
         <Wrap style={styles.estimate}>
           <Text variant="caption" color="textMuted">
-            {region.isEdited ? words.estimateWithOwnRates : estimate}
+            {region.isEdited ? words.estimateWithOwnRates : label}
           </Text>
           <Text
             variant={largeText ? 'label' : 'title'}

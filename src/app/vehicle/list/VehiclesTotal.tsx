@@ -16,12 +16,14 @@ export function VehiclesTotal(): ReactNode {
   const today = useToday();
   if (vehicles.length === 0) return null;
   const total = vehiclesTotal(vehicles, edits, today);
+  const detail = words.totalDetail(formatDay(horizonOf(today), language));
+  const hasOverdue = vehicles.some(({ registrationDue }) => registrationDue < today);
   return (
     <Notice
       testID="vehicles-total"
       tone="info"
       title={words.total(formatRupiah(total))}
-      text={words.totalDetail(formatDay(horizonOf(today), language))}
+      text={hasOverdue ? `${detail} ${words.countedTwice}` : detail}
     />
   );
 }

@@ -23,5 +23,6 @@ export const en = {
   nextEstimate: 'Estimate for next time',
   total: (amount: string) => `Vehicles, next 12 months: ${amount}`,
   totalDetail: (day: string) => `All that is due before ${day}, arrears and plate fees included.`,
+  countedTwice: 'An overdue vehicle counts twice: today, and on its next due date.',
   unknownRegion: 'Region not known. Choose it again.',
 };

@@ -25,5 +25,7 @@ export const id: typeof en = {
   total: (amount) => `Kendaraan, 12 bulan ke depan: ${amount}`,
   totalDetail: (day) =>
     `Semua yang jatuh tempo sebelum ${day}, termasuk tunggakan dan biaya ganti plat.`,
+  countedTwice:
+    'Kendaraan yang terlambat dihitung dua kali: hari ini, dan saat jatuh tempo berikutnya.',
   unknownRegion: 'Wilayah tidak dikenal. Pilih lagi.',
 };
