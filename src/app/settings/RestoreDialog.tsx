@@ -8,6 +8,7 @@ import { ConfirmDialog } from '../components/ConfirmDialog';
 import { Column } from '../components/layout';
 import { Notice } from '../components/Notice';
 import { Text } from '../components/Text';
+import { useStoreState } from '../data/useStoreState';
 import { useData } from '../hooks/useData';
 import { useLanguage, useWording } from '../hooks/useLanguage';
 import { localDay } from '../localDay';
@@ -48,10 +49,12 @@ interface Props {
 export function RestoreDialog({ name, backup, onConfirm, onCancel }: Props): ReactNode {
   const language = useLanguage();
   const words = settingsWording[language].restore;
+  const data = useStoreState('data');
+  const replacesData = LISTS.some((list) => data[list].length > 0);
   const damaged = backup.setAside.length;
   return (
     <ConfirmDialog
-      destructive
+      destructive={replacesData}
       title={words.question}
       text={words.made(name, formatDay(localDay(new Date(backup.createdAt)), language))}
       confirmLabel={words.confirm}
@@ -64,7 +67,7 @@ export function RestoreDialog({ name, backup, onConfirm, onCancel }: Props): Rea
         ))}
       </Column>
       {damaged > 0 && <Notice text={words.damaged(damaged)} />}
-      <Notice tone="warning" text={words.warning} />
+      {replacesData && <Notice tone="warning" text={words.warning} />}
     </ConfirmDialog>
   );
 }

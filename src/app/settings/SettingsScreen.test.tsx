@@ -23,7 +23,7 @@ test('a restore asks first, and reports in the language that it brought', async 
   await press(/Restore data/);
   await shown('old.json, made on 2 Jan 2027');
   expect((await afterRestart(storage)).data.vehicles).toHaveLength(2);
-  await press('Replace my data');
+  await press('Restore');
   await shown('Data dipulihkan');
   expect((await afterRestart(storage)).data).toEqual(BACKUP);
 });
@@ -36,7 +36,7 @@ test('a file that the phone cannot read is reported', async () => {
 });
 
 test.each([
-  [/Restore data/, 'Replace my data', /could not be saved to this device/],
+  [/Restore data/, 'Restore', /could not be saved to this device/],
   [/Erase all data/, 'Erase', /could not be erased/],
 ])('%s says so when storage refuses it, and changes nothing', async (row, confirm, message) => {
   const { storage } = await openSettings();

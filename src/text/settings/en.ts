@@ -22,7 +22,7 @@ export const en = {
     hereNow: (count: string) => `Now on this device: ${count}`,
     damaged: (count: number) => `Damaged records in this file: ${count}. They will be set aside.`,
     warning: 'It replaces all the data and settings on this device.',
-    confirm: 'Replace my data',
+    confirm: 'Restore',
     done: 'Data restored',
     unchanged: 'Your data has not been changed.',
     unreadable: 'The file could not be read.',

@@ -24,7 +24,7 @@ export const id: typeof en = {
     hereNow: (count) => `Di perangkat ini sekarang: ${count}`,
     damaged: (count) => `Ada ${count} catatan rusak dalam file ini. Catatan itu akan disisihkan.`,
     warning: 'Semua data dan pengaturan di perangkat ini akan diganti.',
-    confirm: 'Ganti data saya',
+    confirm: 'Pulihkan',
     done: 'Data dipulihkan',
     unchanged: 'Data Anda tidak berubah.',
     unreadable: 'File tidak dapat dibaca.',
