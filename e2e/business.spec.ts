@@ -172,7 +172,7 @@ test("a paid month keeps its working when the year's only turnover is cleared", 
 });
 
 test('a month is not called free of tax while earlier ones are empty', async ({ page }) => {
-  await byId(page, 'last-december').click();
+  await button(page, 'How to pay').click();
   await field(page, 'December turnover').fill('60jt');
   await expect(resultHeader(page)).toContainText(/Not certain yet.*entered for Jan–Nov/);
   await button(page, 'There were no sales then').click();

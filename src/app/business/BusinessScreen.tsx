@@ -81,10 +81,10 @@ export function BusinessScreen(): ReactNode {
         actions={<YearStepper year={year} onChange={(to) => select(openingPeriod(to, today))} />}
         pinned={<Answer />}
       >
-        <FirstSteps period={period} />
         {periodHolding(today) === periodOf(year, 1) && <LastDecember year={year} />}
         {year === partsOf(today).year && <OverdueLastYear lastYear={year - 1} onSelect={select} />}
-        <Card dense title={months.title} subtitle={months.meaning}>
+        <FirstSteps period={period} />
+        <Card dense title={months.title(year)} subtitle={months.meaning}>
           <MonthList selected={period} onSelect={select} />
         </Card>
         <Details />

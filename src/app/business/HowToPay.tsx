@@ -26,6 +26,7 @@ export function HowToPay({ figures, payment }: Props): ReactNode {
   const details = paymentDetails(figures, payment, language);
   return (
     <Card testID="how-to-pay" title={words.title} subtitle={words.steps}>
+      {payment.month.withheld === 0 && <Notice tone="info" text={words.noneWithheld} />}
       <Column gap="xs">
         {details.map(({ label, value, forCopying = value }) => (
           <ListRow

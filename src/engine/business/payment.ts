@@ -1,6 +1,6 @@
 import { monthlyDeadline, type Deadline, type Holidays } from '../calendar/deadlines';
 import type { Day } from '../days';
-import { addPeriods, monthOf, type Period } from './periods';
+import { addPeriods, monthOf, periodHolding, type Period } from './periods';
 import {
   businessYear,
   isPaid,
@@ -63,7 +63,7 @@ export function paymentIn(
   return paymentFor(businessYear(entries, year), month, holidays, today);
 }
 
-/** A month that has no turnover yet gives way to the one before it, if that is still owed. */
+/** A month that has no turnover yet gives way to the one before it, if that is or may be owed. */
 export function periodToPay(
   entries: readonly MonthEntry[],
   period: Period,
@@ -72,5 +72,8 @@ export function periodToPay(
 ): Period {
   const paymentOf = (each: Period): Payment => paymentIn(entries, each, holidays, today);
   const before = addPeriods(period, -1);
-  return paymentOf(period).status === 'notEntered' && isOwed(paymentOf(before)) ? before : period;
+  if (paymentOf(period).status !== 'notEntered') return period;
+  const last = paymentOf(before);
+  const isNextToPay = period === periodHolding(today) && last.deadline.date >= today;
+  return isOwed(last) || (isUnknown(last) && isNextToPay) ? before : period;
 }

@@ -22,7 +22,7 @@ export const en = {
     nothingToPay: 'Nothing to pay',
   },
   months: {
-    title: 'Turnover (omzet)',
+    title: (year: number) => `Turnover (omzet) in ${year}`,
     meaning: 'Sales before discounts and marketplace fees',
     field: (month: string) => `${month} turnover`,
     open: 'Opens the breakdown and how to pay',
@@ -83,6 +83,7 @@ export const en = {
     copyAll: 'Copy all',
     checkPeriod:
       'Choose the month of the sales, not the month in which you pay. A payment under the wrong month can only be claimed back.',
+    noneWithheld: 'If a marketplace has already taken tax, enter it above before you pay.',
     late: 'Late payment adds interest, which the tax office bills separately. It is not in this amount.',
     withheldHelp:
       'Taken by a marketplace or a customer. It is on their withholding slip or income report.',

@@ -25,7 +25,7 @@ export const id: typeof en = {
     nothingToPay: 'Tidak perlu setor',
   },
   months: {
-    title: 'Omzet (peredaran bruto)',
+    title: (year) => `Omzet (peredaran bruto) ${year}`,
     meaning: 'Penjualan sebelum diskon dan biaya marketplace',
     field: (month) => `Omzet ${month}`,
     open: 'Membuka rincian dan cara bayar',
@@ -85,6 +85,7 @@ export const id: typeof en = {
     copyAll: 'Salin semua',
     checkPeriod:
       'Pilih bulan penjualannya, bukan bulan saat membayar. Setoran yang salah masa hanya bisa diminta kembali.',
+    noneWithheld: 'Bila marketplace sudah memungut pajak, isi di atas sebelum membayar.',
     late: 'Setoran yang terlambat dikenai bunga, yang ditagih terpisah oleh kantor pajak dan belum termasuk di sini.',
     withheldHelp:
       'Dipungut marketplace atau dipotong pelanggan. Lihat bukti potong atau laporan penghasilan Anda.',
