@@ -12,6 +12,7 @@ import { useWording } from '../hooks/useLanguage';
 import { useToday } from '../hooks/useToday';
 import { useParams } from '../navigation/hooks';
 import type { TabRoutes } from '../navigation/routes';
+import { useLargeText } from '../theme/metrics';
 import { CalendarSheet } from './CalendarSheet';
 import { FirstDue } from './FirstDue';
 import { HolidayOffer, HolidaysLink, ProvisionalNotice } from './HolidayOptions';
@@ -35,6 +36,7 @@ export function CalendarScreen(): ReactNode {
   const [day, setDay] = useOpenDay();
   const items = useNextDue();
   const isFirstPaint = useFirstPaint();
+  const isLargeText = useLargeText();
   const year = pickedYear ?? partsOf(today).year;
   const close = (): void => {
     setMonth(undefined);
@@ -42,13 +44,14 @@ export function CalendarScreen(): ReactNode {
   };
   return (
     <Screen title={tabs.calendar} actions={<YearStepper year={year} onChange={setYear} />}>
-      {items[0] && <FirstDue item={items[0]} />}
+      {/* As a list, the year is too long to stand above what is due. */}
+      {isLargeText ? <NextDueCard items={items} /> : items[0] && <FirstDue item={items[0]} />}
       <ProvisionalNotice year={year} />
       <YearView year={year} onOpenMonth={setMonth} onOpenDay={setDay} />
       <HolidayOffer year={year} />
       {!isFirstPaint && (
         <>
-          <NextDueCard items={items} />
+          {!isLargeText && <NextDueCard items={items} />}
           <HolidaysLink year={year} />
           <ResultFooter topic="business" />
         </>

@@ -37,7 +37,7 @@ export function MiniMonth(props: Props): ReactNode {
     <Touchable testID={`month-${month}`} onPress={() => onOpenMonth(month)}>
       <View
         role="img"
-        aria-label={`${formatMonth(year, month, language)}: ${markersInWords(events, language).join(', ')}`}
+        aria-label={`${formatMonth(year, month, language)}. ${markersInWords(events, language).join(', ')}`}
         style={{ width: 7 * size.width }}
       >
         <View aria-hidden style={styles.heading}>

@@ -46,7 +46,7 @@ interface Props {
 
 export function YearView({ year, onOpenMonth, onOpenDay }: Props): ReactNode {
   const styles = useStyles();
-  const { notForVehicles } = useWording(calendarWording);
+  const { meaning } = useWording(calendarWording);
   const isLargeText = useLargeText();
   const size = useDaySize();
   const holidays = useHolidays();
@@ -80,11 +80,10 @@ export function YearView({ year, onOpenMonth, onOpenDay }: Props): ReactNode {
           <Legend />
         </>
       )}
-      {vehicles.length > 0 && (
-        <Text variant="caption" color="textMuted" style={styles.note}>
-          {notForVehicles}
-        </Text>
-      )}
+
+      <Text variant="caption" color="textMuted" style={styles.note}>
+        {meaning}
+      </Text>
     </View>
   );
 }

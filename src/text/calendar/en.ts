@@ -9,7 +9,7 @@ export const en = {
     holiday: 'Holiday',
   },
   /** Short enough to stand under a day's number. */
-  notForVehicles: 'Pay, Report and “moved” are not about vehicle tax.',
+  meaning: 'Pay and Report are for business tax. A vehicle’s date is not moved with them.',
   shortKinds: {
     pay: 'Pay',
     report: 'Report',

@@ -6,7 +6,7 @@ import type { DueItem } from '../../engine/calendar/nextDue';
 import { daysBetween, monthsStarted, partsOf, type Day } from '../../engine/days';
 import type { Language } from '../../engine/language';
 import { businessWording } from '../business/wording';
-import { formatDay, formatLongDay, formatMonth } from '../dates';
+import { formatDay, formatLongDay, formatMonth, shortMonthName } from '../dates';
 import { calendarWording } from './wording';
 
 const MOST_VEHICLES_NAMED = 3;
@@ -73,16 +73,17 @@ export function deadlineCaveat(
   return legalDate === null ? undefined : words.laterByLaw(formatLongDay(legalDate, language));
 }
 
-/** A month's markers, such as "Pay 17 moved" and "Report 20". */
+/** A month's markers, such as "17 May: Pay (moved)" and "20 May: Report". */
 export function markersInWords(events: readonly CalendarEvent[], language: Language): string[] {
   const words = calendarWording[language];
   const vehicles = events.filter((event) => 'vehicle' in event).length;
   const areNamed = vehicles <= MOST_VEHICLES_NAMED;
   const markers = events.flatMap((event) => {
-    const { day } = partsOf(event.date);
-    if ('vehicle' in event) return areNamed ? `${event.vehicle.name}: ${day}` : [];
-    const marker = `${words.kinds[event.deadline.kind]} ${day}`;
-    return isMoved(event) ? `${marker} ${words.moved}` : marker;
+    const { day, month } = partsOf(event.date);
+    const date = `${day} ${shortMonthName(month, language)}`;
+    if ('vehicle' in event) return areNamed ? `${date}: ${event.vehicle.name}` : [];
+    const marker = `${date}: ${words.kinds[event.deadline.kind]}`;
+    return isMoved(event) ? `${marker} (${words.moved})` : marker;
   });
   return areNamed ? markers : [...markers, words.day.vehicleDates(vehicles)];
 }

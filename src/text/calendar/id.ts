@@ -10,7 +10,7 @@ export const id: typeof en = {
     vehicle: 'Kendaraan',
     holiday: 'Libur',
   },
-  notForVehicles: 'Setor, Lapor, dan “diundur” bukan untuk pajak kendaraan.',
+  meaning: 'Setor dan Lapor adalah untuk pajak usaha. Jatuh tempo kendaraan tidak ikut diundur.',
   shortKinds: { pay: 'Setor', report: 'Lapor', annual: 'SPT', vehicle: 'Samsat', holiday: 'Libur' },
   events: {
     pay: (period) => `Setor pajak usaha ${period}`,

@@ -13,7 +13,7 @@ import { AnswerPart } from './answerPart';
 
 const AMOUNT_SIZE = 34;
 const AMOUNT_HEIGHT = 44;
-const PINNED_LABEL_SIZE = 18;
+const PINNED_LABEL_SIZE = 20;
 const CHARACTER_WIDTH_PER_POINT = 0.58;
 const TYPING_PAUSE_MS = 900;
 
