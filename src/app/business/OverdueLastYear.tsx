@@ -8,7 +8,7 @@ import { Notice } from '../components/Notice';
 import { useAfterTyping } from '../hooks/useAfterTyping';
 import { useData } from '../hooks/useData';
 import { useWording } from '../hooks/useLanguage';
-import { usePayments } from './usePayments';
+import { useOverdueMonths } from './usePayments';
 
 interface Props {
   lastYear: number;
@@ -19,8 +19,7 @@ interface Props {
 export function OverdueLastYear({ lastYear, onSelect }: Props): ReactNode {
   const words = useWording(businessWording).months;
   const turnover = useAfterTyping(useData('turnover'));
-  const payments = usePayments(businessYear(turnover, lastYear));
-  const months = payments.filter(({ status }) => status === 'overdue').map(({ month }) => month);
+  const months = useOverdueMonths(businessYear(turnover, lastYear));
   const [first] = months;
   if (!first) return null;
   return (

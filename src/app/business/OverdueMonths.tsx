@@ -4,14 +4,13 @@ import { businessWording } from '../../text/business/wording';
 import { Notice } from '../components/Notice';
 import { useWording } from '../hooks/useLanguage';
 import { usePaidMarks } from './usePaidMarks';
-import { usePayments } from './usePayments';
+import { useOverdueMonths } from './usePayments';
 
 /** Spares someone who enters a past year from marking its months one by one. */
 export function OverdueMonths({ figures }: { figures: BusinessYear }): ReactNode {
   const words = useWording(businessWording).months;
   const { markPaid } = usePaidMarks();
-  const payments = usePayments(figures);
-  const months = payments.filter(({ status }) => status === 'overdue').map(({ month }) => month);
+  const months = useOverdueMonths(figures);
   if (months.length < 2) return null;
   return (
     <Notice

@@ -1,5 +1,5 @@
 import { paymentsOf, type Payment } from '../../engine/business/payment';
-import type { BusinessYear } from '../../engine/business/year';
+import type { BusinessMonth, BusinessYear } from '../../engine/business/year';
 import { useHolidays } from '../calendar/useHolidays';
 import { useToday } from '../hooks/useToday';
 
@@ -7,4 +7,10 @@ export function usePayments(figures: BusinessYear): Payment[] {
   const holidays = useHolidays();
   const today = useToday();
   return paymentsOf(figures, holidays, today);
+}
+
+export function useOverdueMonths(figures: BusinessYear): BusinessMonth[] {
+  return usePayments(figures)
+    .filter(({ status }) => status === 'overdue')
+    .map(({ month }) => month);
 }

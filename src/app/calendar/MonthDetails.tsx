@@ -8,7 +8,7 @@ import { MonthGrid, type DayMark } from '../components/MonthGrid';
 import { Text } from '../components/Text';
 import { useWording } from '../hooks/useLanguage';
 import { EventRow } from './EventRow';
-import { holidaysIn, markersByDay, type Marker } from './markers';
+import { eventsIn, holidaysIn, markersByDay, type Marker } from './markers';
 import { useHolidays } from './useHolidays';
 
 const COLOURS: Record<Marker, Pick<DayMark, 'ink' | 'ground'>> = {
@@ -30,7 +30,7 @@ interface Props {
 export function MonthDetails({ year, month, agenda, onOpenDay }: Props): ReactNode {
   const words = useWording(calendarWording);
   const period = periodOf(year, month);
-  const events = agenda.filter(({ date }) => date.startsWith(period));
+  const events = eventsIn(period, agenda);
   const holidays = holidaysIn(period, useHolidays());
 
   const marks = new Map<Day, DayMark>();

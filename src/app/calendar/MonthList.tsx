@@ -8,6 +8,7 @@ import { monthName } from '../../text/dates';
 import { ListRow } from '../components/ListRow';
 import { useLanguage } from '../hooks/useLanguage';
 import { space } from '../theme/metrics';
+import { eventsIn } from './markers';
 
 interface Props {
   year: number;
@@ -21,7 +22,7 @@ export function MonthList({ year, agenda, onOpenMonth }: Props): ReactNode {
   return (
     <View style={styles.list}>
       {MONTHS.map((month) => {
-        const events = agenda.filter(({ date }) => date.startsWith(periodOf(year, month)));
+        const events = eventsIn(periodOf(year, month), agenda);
         return (
           <ListRow
             key={month}

@@ -31,6 +31,10 @@ export function markersByDay(
   return found;
 }
 
+export function eventsIn(prefix: string, agenda: readonly CalendarEvent[]): CalendarEvent[] {
+  return agenda.filter(({ date }) => date.startsWith(prefix));
+}
+
 export function holidaysIn(prefix: string, holidays: Holidays): Day[] {
   return [...holidays].filter((day) => day.startsWith(prefix)).sort();
 }

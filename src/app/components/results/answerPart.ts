@@ -1,4 +1,4 @@
 import { createContext } from 'react';
 
-/** Where the whole answer would take most of the screen, its label and amount are pinned and the rest scrolls. */
+/** Where the whole answer would fill the screen, its labelled amount is pinned and its words scroll. */
 export const AnswerPart = createContext<'whole' | 'amount' | 'words'>('whole');
