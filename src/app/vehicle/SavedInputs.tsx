@@ -39,7 +39,13 @@ export function SavedInputs({ vehicle }: { vehicle: Vehicle }): ReactNode {
         )}
       </Card>
       <Card dense>
-        <PaymentOptions isSaved entry={visit} region={region} plateDue={vehicle.plateDue} />
+        <PaymentOptions
+          isSaved
+          entry={visit}
+          region={region}
+          due={vehicle.registrationDue}
+          plateDue={vehicle.plateDue}
+        />
       </Card>
     </>
   );

@@ -27,6 +27,7 @@ function Options(): ReactNode {
     <PaymentOptions
       entry={visit}
       region={region}
+      due={readDay(entry.draft.due).value}
       plateDue={readDay(entry.draft.plateDue).value ?? null}
       details={<Details />}
       detailsNeedWork={entry.detailsNeedWork}

@@ -26,7 +26,7 @@ function costUntil(horizon: Day, vehicle: VehicleFacts, region: Region, today: D
     return platesAreDue ? renewalCost(vehicle, payDay(plateDue, today)) : 0;
   }
   const on = payDay(registrationDue, today);
-  const renewal = platesAreDue || renewalIsDue(plateDue, on);
+  const renewal = platesAreDue || renewalIsDue(vehicle, on);
   const estimate = estimateVehicle(vehicle, region, { on, renewal });
   return estimate.total + costUntil(horizon, afterPayment(estimate), region, today);
 }
@@ -57,7 +57,7 @@ export function vehiclesDue(
     const isApart =
       plateDue !== null &&
       plateDue < horizon &&
-      (plateDue < registrationDue || !renewalIsDue(plateDue, on));
+      (plateDue < registrationDue || !renewalIsDue(vehicle, on));
     const amount = amountToBring(isApart ? { ...vehicle, plateDue: null } : vehicle, on, edits);
     const hasOwnRates = edits.some(({ id }) => id === vehicle.regionCode);
     const tax: DueItem = { kind: 'vehicle', date: registrationDue, vehicle, amount, hasOwnRates };

@@ -4,7 +4,7 @@ import { billFor, type Bill } from './bill';
 import { anniversary, yearsBegun } from './dueDates';
 import { findRegion, type Region } from './regions';
 import { renewalFeesOn } from './rules';
-import type { OwnRates, VehicleFacts } from './vehicle';
+import type { OwnRates, VehicleDates, VehicleFacts } from './vehicle';
 
 /** Counters bill the current year and four earlier ones. */
 const MAX_BILLS = 5;
@@ -50,12 +50,15 @@ export function renewalFrom(plateDue: Day): Day {
   return addDays(plateDue, -RENEWAL_NOTICE_DAYS);
 }
 
-export function renewalIsDue(plateDue: Day | null, on: Day): boolean {
-  return plateDue !== null && renewalFrom(plateDue) <= on;
+/** A bill that is priced ahead of its due date includes the plates that fall due with it. */
+export function renewalIsDue({ plateDue, registrationDue }: VehicleDates, on: Day): boolean {
+  return (
+    plateDue !== null && renewalFrom(plateDue) <= (on > registrationDue ? on : registrationDue)
+  );
 }
 
 function renewalOf(vehicle: VehicleFacts, { on, renewal }: Payment): Renewal | undefined {
-  if (!(renewal ?? renewalIsDue(vehicle.plateDue, on))) return undefined;
+  if (!(renewal ?? renewalIsDue(vehicle, on))) return undefined;
   const fees = renewalFeesOn(on);
   return { ...fees[vehicle.type], source: fees.source };
 }
@@ -84,19 +87,6 @@ export function estimateVehicle(vehicle: VehicleFacts, region: Region, payment: 
   const total = sumOf(bills, (bill) => bill.total) + fees;
   const nextDue = anniversary(vehicle.registrationDue, years);
   return { vehicle, region, payment, bills, yearsLeftOut, nextDue, renewal, fees, total };
-}
-
-/** The total with the fees, where plates fall due with the bill but are too far off to be in it yet. */
-export function totalWithComingRenewal({
-  vehicle,
-  payment,
-  renewal,
-  total,
-}: Estimate): Rupiah | undefined {
-  const { plateDue, registrationDue } = vehicle;
-  const isComing =
-    !renewal && payment.renewal === undefined && renewalIsDue(plateDue, registrationDue);
-  return isComing ? total + renewalCost(vehicle, registrationDue) : undefined;
 }
 
 /** What a saved vehicle costs if it is paid on a day. Undefined if its region is unknown. */

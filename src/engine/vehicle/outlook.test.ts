@@ -9,7 +9,7 @@ test.each`
   ${{ regionCode: 'ID-BT' }}                                   | ${{}}                   | ${'2027-01-07'} | ${74_840}    | ${'fine'}
   ${{ regionCode: 'ID-BT', registrationDue: '2026-11-03' }}    | ${{}}                   | ${'2027-02-02'} | ${35_000}    | ${'fine'}
   ${{ registrationDue: '2026-11-03' }}                         | ${{ waiveFines: true }} | ${'2027-11-03'} | ${4_127_000} | ${'newYear'}
-  ${{ registrationDue: '2027-06-01', plateDue: '2027-06-01' }} | ${{}}                   | ${'2027-04-02'} | ${300_000}   | ${'renewal'}
+  ${{ registrationDue: '2027-01-06', plateDue: '2027-06-01' }} | ${{ waiveFines: true }} | ${'2027-04-02'} | ${300_000}   | ${'renewal'}
 `('waiting until $on costs $by more', ({ vehicle, payment, ...rise }) => {
   expect(outlook(vehicle, payment).rise).toEqual(rise);
 });

@@ -1,7 +1,7 @@
 import { addMonths, daysBetween } from '../days';
 import type { Rate, Rupiah } from '../money';
 import { billFor, type Bill } from './bill';
-import { estimateVehicle, totalWithComingRenewal, type Estimate } from './estimate';
+import { estimateVehicle, type Estimate } from './estimate';
 import { nextRise, type Rise } from './nextRise';
 import { findRegion, lacksBodyType, type Region } from './regions';
 import { ERASURE, weightsOn, type BodyType } from './rules';
@@ -28,7 +28,6 @@ export interface Outlook {
   firstYearTotal: Rupiah | undefined;
   /** The total if the discount that the slip holds was extended. */
   totalWithSlipDiscount: Rupiah | undefined;
-  totalWithRenewal: Rupiah | undefined;
   inProvince: ProvinceOffer | undefined;
   /** "possible" where the tax is that late, but the STNK's own date is not known. */
   erasure: 'allowed' | 'possible' | undefined;
@@ -77,7 +76,6 @@ export function outlookOf(estimate: Estimate, edits: readonly OwnRates[] = []): 
     comingBill: comingBill(estimate),
     firstYearTotal: firstYearTotal(estimate),
     totalWithSlipDiscount: totalWithSlipDiscount(estimate),
-    totalWithRenewal: totalWithComingRenewal(estimate),
     inProvince: province && offerIn(province, estimate),
     erasure: erasure(estimate),
   };

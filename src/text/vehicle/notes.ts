@@ -66,14 +66,9 @@ export function vehicleNotes(estimate: Estimate, outlook: Outlook, language: Lan
 /** The other totals that belong right beside the amount to bring. */
 export function otherTotals(outlook: Outlook, language: Language): string[] {
   const words = vehicleNoteWording[language];
-  const {
-    firstYearTotal: first,
-    totalWithSlipDiscount: discounted,
-    totalWithRenewal: renewed,
-  } = outlook;
+  const { firstYearTotal: first, totalWithSlipDiscount: discounted } = outlook;
   return [
     ...(first === undefined ? [] : [words.firstYearAlone(formatRupiah(first))]),
-    ...(renewed === undefined ? [] : [words.withRenewal(formatRupiah(renewed))]),
     ...(discounted === undefined ? [] : [words.ifDiscountExtended(formatRupiah(discounted))]),
   ];
 }

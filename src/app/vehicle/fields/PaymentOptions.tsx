@@ -19,6 +19,8 @@ import { PercentField } from './PercentField';
 interface Props {
   entry: PaymentEntry;
   region: Region | undefined;
+  /** Undefined while it is not filled in. */
+  due: Day | undefined;
   plateDue: Day | null;
   isSaved?: boolean;
   /** More fields to stand first under "More options", and whether one of them is wrong. */
@@ -28,11 +30,12 @@ interface Props {
 
 /** The renewal switch, and under "More options" the day of payment, relief and rates. */
 export function PaymentOptions(props: Props): ReactNode {
-  const { entry, region, plateDue, isSaved, details, detailsNeedWork } = props;
+  const { entry, region, due, plateDue, isSaved, details, detailsNeedWork } = props;
   const { draft, edit } = entry;
   const language = useLanguage();
   const words = vehicleFormWording[language].payment;
   const today = useToday();
+  const on = readDay(draft.on).value ?? today;
   const { discount, arrearsDiscount, waiveFines } = entry.payment ?? {};
   const relief = [
     discount && `${words.discount}: ${formatPercent(discount)}`,
@@ -46,7 +49,7 @@ export function PaymentOptions(props: Props): ReactNode {
         detail={
           isSaved && plateDue === null && draft.renewal ? words.renewalNotKept : words.renewalDetail
         }
-        value={draft.renewal ?? renewalIsDue(plateDue, readDay(draft.on).value ?? today)}
+        value={draft.renewal ?? renewalIsDue({ registrationDue: due ?? on, plateDue }, on)}
         onChange={(renewal) => edit({ renewal })}
       />
       <Disclosure

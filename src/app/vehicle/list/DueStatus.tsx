@@ -34,7 +34,7 @@ export function DueStatus({ vehicle }: { vehicle: Vehicle }): ReactNode {
     due === today ? words.status.dueToday : words.status.dueSoon(daysBetween(today, due));
   const isPaid = isMarkedPaid(vehicle, today);
   const dueOn = isPaid ? words.nextDueOn : words.dueOn;
-  const taxDue = renewalIsDue(vehicle.plateDue, due) ? words.dueWithPlates : dueOn;
+  const taxDue = renewalIsDue(vehicle, due) ? words.dueWithPlates : dueOn;
   return (
     <Wrap>
       <Badge

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { estimateVehicle, totalWithComingRenewal } from '../../../engine/vehicle/estimate';
+import { estimateVehicle } from '../../../engine/vehicle/estimate';
 import { findRegion } from '../../../engine/vehicle/regions';
 import type { Vehicle } from '../../../store/records/vehicle';
 import { formatRupiah } from '../../../text/format';
@@ -30,8 +30,7 @@ export function VehicleCard({ vehicle }: { vehicle: Vehicle }): ReactNode {
   const navigation = useAppNavigation();
   const region = findRegion(vehicle.regionCode, useData('rateEdits'));
   const where = region ? regionName(region, language) : words.unknownRegion;
-  const estimate = region && estimateVehicle(vehicle, region, { on: today });
-  const amount = estimate && formatRupiah(totalWithComingRenewal(estimate) ?? estimate.total);
+  const amount = region && formatRupiah(estimateVehicle(vehicle, region, { on: today }).total);
   const label = isMarkedPaid(vehicle, today) ? words.nextEstimate : words.estimate;
   const largeText = useLargeText();
   return (

@@ -15,7 +15,6 @@ export const en = {
   firstYearAlone: (amount: string) => `First year alone: ${amount}`,
   inProvince: (province: string, amount: string) => `At ${province}’s own rates: ${amount}`,
   fromAmount: (amount: string) => `from ${amount}, by body type`,
-  withRenewal: (amount: string) => `${amount} with the new plates that fall due with it`,
   ifDiscountExtended: (amount: string) => `${amount} if the discount was extended`,
   edited: {
     title: 'Uses your own rates',

@@ -17,7 +17,6 @@ export const id: typeof en = {
   firstYearAlone: (amount) => `Tahun pertama saja: ${amount}`,
   inProvince: (province, amount) => `Dengan tarif ${province}: ${amount}`,
   fromAmount: (amount) => `mulai ${amount}, tergantung model`,
-  withRenewal: (amount) => `${amount} dengan ganti plat, yang jatuh tempo bersamaan`,
   ifDiscountExtended: (amount) => `${amount} jika diskon diperpanjang`,
   edited: {
     title: 'Memakai tarif ubahan Anda',
