@@ -35,7 +35,7 @@ test('Acceptance check 7: 300 million in January and February gives 500,000 and 
   await expect(resultHeader(page)).toContainText('Pay by 15 Mar 2027');
   await expect(byId(page, 'exemption-left')).toHaveText('Exemption leftRp0');
 
-  await button(page, 'How to pay').click();
+  await button(page, 'How to pay: Feb').click();
   await line(page, 'tax').click();
   await expect(sheet(page)).toContainText('Rp100.000.000 × 0,5%');
   await expect(sheet(page)).toContainText('PP 55/2022');
@@ -155,7 +155,7 @@ test('until January is entered, How to pay opens the December that is owed', asy
   await button(page, 'Previous year').click();
   await turnoverField(page, 12).fill('600jt');
   await button(page, 'Next year').click();
-  await button(page, 'How to pay').click();
+  await button(page, 'How to pay: Dec').click();
   await expect(resultHeader(page)).toContainText(/December 2026.*Rp500\.000/);
   await expect(byId(page, 'how-to-pay')).toContainText('also counts as the monthly report');
 });
@@ -164,7 +164,7 @@ test("a paid month keeps its working when the year's only turnover is cleared", 
   page,
 }) => {
   await enterTurnover(page, '600jt');
-  await button(page, 'How to pay').click();
+  await button(page, 'How to pay: Jan').click();
   await button(page, 'Mark as paid').click();
   await field(page, 'January turnover').fill('');
   await restart(page);
@@ -172,7 +172,7 @@ test("a paid month keeps its working when the year's only turnover is cleared", 
 });
 
 test('a month is not called free of tax while earlier ones are empty', async ({ page }) => {
-  await button(page, 'How to pay').click();
+  await button(page, 'How to pay: Dec').click();
   await field(page, 'December turnover').fill('60jt');
   await expect(resultHeader(page)).toContainText(/Not certain yet.*entered for Jan–Nov/);
   await button(page, 'There were no sales then').click();

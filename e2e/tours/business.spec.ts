@@ -23,7 +23,7 @@ tour('business', async ({ page, language, look }) => {
   await button(page, words.eligibility.title).click();
   await look('year');
 
-  await button(page, words.pay.title).click();
+  await button(page, `${words.pay.title}: Mar`).click();
   await field(page, words.receipt.withheld).fill('150000');
   await look('month');
   await line(page, 'exempt').click();

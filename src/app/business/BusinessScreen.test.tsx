@@ -9,7 +9,7 @@ test('turnover is typed, its payment code copied, and the month marked as paid',
   await fireEvent.changeText(screen.getByLabelText('January turnover'), '600000000');
   expect(screen.getByTestId('result-amount')).toHaveTextContent('Rp500.000');
 
-  await fireEvent.press(screen.getByRole('button', { name: 'How to pay' }));
+  await fireEvent.press(await screen.findByRole('button', { name: 'How to pay: Jan' }));
   await fireEvent.press(await screen.findByText('411128-420'));
   expect(sharing.copy).toHaveBeenCalledWith('411128-420');
 
