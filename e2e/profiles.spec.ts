@@ -83,6 +83,7 @@ test('a rise typed over a salary leaves the earlier months as they were', async 
   await chip(page, 'From a month on').click();
   await button(sheet(page), 'Next month').click();
   await button(page, 'Save').click();
+  await expect(byId(page, 'result')).toContainText('February 2027Rp9.338.650');
   await expect(field(page, 'Gross monthly salary, before February')).toHaveValue('5.000.000');
   await expect(field(page, 'Gross monthly salary, from February')).toHaveValue('10.000.000');
 
@@ -210,6 +211,7 @@ test('the last saved profile is back after a restart, and a deletion can be undo
   await restart(page);
   await expect(byId(page, 'open-profile')).toContainText('Offer');
   await expect(result(page)).toHaveText('Rp9.600.000');
+  await expect(byId(page, 'result')).toContainText('if you bore the taxRp9.365.000');
 
   await byId(page, 'open-profile').click();
   await button(page, 'Delete Now').click();

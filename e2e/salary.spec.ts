@@ -102,6 +102,15 @@ test('a payslip with THR that was not entered is traced to it', async ({ page })
   await expect(byId(page, 'verdict')).toContainText('Your payslip matches');
 });
 
+test('a THR month says what December refunds', async ({ page }) => {
+  await salary(page).fill('8700000');
+  await chip(page, 'K · Married').click();
+  await openOptions(page, 'THR, bonuses and a rise');
+  await choose(page, 'Month of THR', 'March');
+  // 10 × 159,162 + 1,423,598 withheld, against 5% of 50,315,000.
+  await expect(text(page, 'settled in December, when Rp499.468 is refunded')).toBeVisible();
+});
+
 test('someone who changes jobs sees a refund, and what is left for March', async ({ page }) => {
   await salary(page).fill('10jt');
   await openOptions(page, 'Joining or leaving');

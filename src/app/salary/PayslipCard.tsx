@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import type { Payslip } from '../../engine/salary/payslip';
 import type { SalaryYear } from '../../engine/salary/year';
-import { cautions, whyMonthDiffers } from '../../text/salary/explanations';
+import { cautions, refundAhead, whyMonthDiffers } from '../../text/salary/explanations';
 import { payslipReceipt } from '../../text/salary/payslipReceipts';
 import { Notice } from '../components/Notice';
 import { ReceiptCard } from '../components/results/ReceiptCard';
@@ -11,7 +11,8 @@ import { Cautions } from './Cautions';
 /** A month's payslip, under the reason why it differs from the others. */
 export function PayslipCard({ year, slip }: { year: SalaryYear; slip: Payslip }): ReactNode {
   const language = useLanguage();
-  const why = whyMonthDiffers(year, slip, language);
+  const why =
+    `${whyMonthDiffers(year, slip, language)} ${refundAhead(year, slip, language)}`.trim();
   return (
     <>
       {why !== '' && <Notice tone="info" text={why} />}

@@ -42,6 +42,8 @@ export function SalaryHeader({ year, month, job, slip, fromTakeHome, hint }: Pro
   const language = useLanguage();
   const words = screenWording[language];
   const takeHomeLabel = words.takeHomeIn(formatMonth(year, month, language));
+  const simpleLabel =
+    job && job.taxBearer !== 'employee' ? words.simpleIfOwnTax : words.simpleTakeHome;
   const [taxLabel, tax] = slip ? taxFromPayOf(slip, language) : [taxWording[language].tax];
   return (
     <ResultHeader
@@ -54,7 +56,7 @@ export function SalaryHeader({ year, month, job, slip, fromTakeHome, hint }: Pro
       ) : (
         <Figure label={taxLabel} amount={tax} />
       )}
-      <Figure label={words.simpleTakeHome} amount={job && simpleAverage(job, month).takeHome} />
+      <Figure label={simpleLabel} amount={job && simpleAverage(job, month).takeHome} />
     </ResultHeader>
   );
 }

@@ -7,7 +7,7 @@ import type { PayrollRow } from '../../engine/salary/payroll';
 import type { Payslip } from '../../engine/salary/payslip';
 import { rulesFor, type WageCap } from '../../engine/salary/rules';
 import { returnBalance, type SalaryYear } from '../../engine/salary/year';
-import { formatMonth } from '../dates';
+import { formatMonth, monthName } from '../dates';
 import { formatPercent, formatRupiah } from '../format';
 import { lineWording } from './lines/wording';
 import { noteWording } from './notes/wording';
@@ -47,6 +47,15 @@ export function whyMonthDiffers(year: SalaryYear, slip: Payslip, language: Langu
   return changesIn(year, slip)
     .map((change) => describeChange(change, year, language))
     .join(' ');
+}
+
+/** For a month whose THR or bonus raised its tax: that some of it comes back. Otherwise empty. */
+export function refundAhead(year: SalaryYear, slip: Payslip, language: Language): string {
+  const { job, settlement } = year;
+  const hasOneOffs = changesIn(year, slip).some(({ kind }) => kind === 'oneOffs');
+  if (!hasOneOffs || slip.month === job.lastMonth || settlement.refundToEmployee === 0) return '';
+  const refund = formatRupiah(settlement.refundToEmployee);
+  return noteWording[language].refundAhead(refund, monthName(job.lastMonth, language));
 }
 
 /** The month in which a pension cap is next replaced. */

@@ -56,6 +56,7 @@ function SaveDialog({ onClose }: { onClose: () => void }): ReactNode {
     store.update((data) => ({ profiles: withRecords(data.profiles, record) }));
     discard();
     show({ profileId: id, year: job.year });
+    if (asksMonths && job.rise) show({ month: job.rise.month });
     onClose();
     showToast(words.saved(name), {
       label: words.addAnother,

@@ -11,6 +11,8 @@ export const en = {
     `The final month settles the year: of its ${annual} in tax, ${due} is still to be withheld.`,
   refund: (annual: string, refund: string) =>
     `The year’s tax is only ${annual}, so the excess of ${refund} is refunded.`,
+  refundAhead: (amount: string, month: string) =>
+    `The year is settled in ${month}, when ${amount} is refunded.`,
   refundUnderGrossUp:
     'It is counted in take-home here, but your employer paid that tax, so who keeps it is a matter of contract.',
   excessNotRefunded: (excess: string) =>

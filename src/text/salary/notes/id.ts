@@ -12,6 +12,8 @@ export const id: typeof en = {
     `Pada bulan terakhir pajak dihitung ulang: dari ${annual} setahun, masih kurang potong ${due}.`,
   refund: (annual, refund) =>
     `Pajak setahun hanya ${annual}, jadi kelebihan potong ${refund} dikembalikan.`,
+  refundAhead: (amount, month) =>
+    `Pajak setahun dihitung ulang pada ${month}, dan ${amount} dikembalikan.`,
   refundUnderGrossUp:
     'Di sini jumlah itu masuk gaji bersih, tetapi pajaknya dibayar pemberi kerja, jadi siapa yang berhak bergantung pada perjanjian kerja.',
   excessNotRefunded: (excess) =>

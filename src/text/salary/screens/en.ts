@@ -1,6 +1,7 @@
 export const en = {
   takeHomeIn: (period: string) => `Take-home pay, ${period}`,
   simpleTakeHome: 'Take-home by simple average',
+  simpleIfOwnTax: 'By simple average, if you bore the tax',
   grossNeeded: 'Gross salary needed',
   payslip: 'Payslip',
   noSalary: 'Enter a salary first',

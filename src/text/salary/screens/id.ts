@@ -3,6 +3,7 @@ import type { en } from './en';
 export const id: typeof en = {
   takeHomeIn: (period) => `Gaji bersih, ${period}`,
   simpleTakeHome: 'Bersih bila pajak dirata-rata',
+  simpleIfOwnTax: 'Rata-rata, andai pajak Anda tanggung',
   grossNeeded: 'Gaji kotor yang diperlukan',
   payslip: 'Slip gaji',
   noSalary: 'Isi gaji lebih dulu',
