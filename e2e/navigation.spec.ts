@@ -1,3 +1,4 @@
+import { calendarWording } from '../src/text/calendar/wording';
 import { button, byId, expect, line, openTab, result, sheet, test } from './support/app';
 import { openMonth } from './support/business';
 import { row } from './support/data';
@@ -114,3 +115,21 @@ for (const [address, tab] of [
     await expect(page).toHaveURL(`/${tab.toLowerCase()}`);
   });
 }
+
+test('a message never passes over the tab bar, where it would take a tap', async ({ page }) => {
+  await page.goto('/calendar');
+  await page.evaluate(() => {
+    window.gaps = [];
+    const measure = () => {
+      const [message, bar] = ['[data-testid=toast]', '[role=tablist]'].map((selector) =>
+        document.querySelector(selector)?.getBoundingClientRect(),
+      );
+      if (message && message.top < innerHeight) window.gaps.push(bar.top - message.bottom);
+      requestAnimationFrame(measure);
+    };
+    measure();
+  });
+  await button(page, calendarWording.en.holidays.add).click();
+  await page.waitForFunction(() => window.gaps.length > 20);
+  expect(await page.evaluate(() => Math.min(...window.gaps))).toBeGreaterThan(0);
+});

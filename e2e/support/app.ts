@@ -41,12 +41,3 @@ export const toast = (page) => byId(page, 'toast');
 export const clipboard = (page) => page.evaluate(() => navigator.clipboard.readText());
 export const line = (scope, id) => byId(scope, `line-${id}`);
 export const sheet = (page) => page.getByRole('dialog').last();
-
-/** Runs in the page. A toast slides and fades in from below the window. */
-export function toastIsAtRest() {
-  const toast = document.querySelector('[data-testid=toast]');
-  return (
-    !toast ||
-    getComputedStyle(toast.closest('[data-testid=toastAnimatedContainer]')).opacity >= 0.999
-  );
-}

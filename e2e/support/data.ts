@@ -2,7 +2,7 @@ import { readFile } from 'node:fs/promises';
 import { backupText } from '../../src/store/backup';
 import { commonWording } from '../../src/text/common/wording';
 import { settingsWording } from '../../src/text/settings/wording';
-import { button, expect, NOW, openTab, sheet, toast, toastIsAtRest } from './app';
+import { button, expect, NOW, openTab, sheet, toast } from './app';
 
 export const row = (page, title) => page.getByRole('button', { name: title });
 
@@ -20,8 +20,6 @@ export async function restore(page, text, language = 'en') {
   await chooseBackup(page, text, { language });
   await button(sheet(page), settingsWording[language].restore.confirm).click();
   await expect(toast(page)).toHaveText(/Data restored|Data dipulihkan/);
-  // On its way up it crosses the tab bar, where it can take the second half of a click.
-  await page.waitForFunction(toastIsAtRest);
 }
 
 /** Fills the app with data, such as `household(LARGE)` from test/household.ts. */

@@ -1,5 +1,5 @@
 import AxeBuilder from '@axe-core/playwright';
-import { expect, test, toastIsAtRest } from './app';
+import { expect, test } from './app';
 
 /** Runs in the page: text that is cut off, or that lies outside the window's width. */
 function findClipping() {
@@ -14,8 +14,7 @@ function findClipping() {
     range.selectNodeContents(node);
     const box = range.getBoundingClientRect();
     if (box.width === 0) continue;
-    // A toast may still be on its way up.
-    let scrolls = parent.closest('[data-testid=toast]') !== null;
+    let scrolls = false;
     for (let frame = parent; frame; frame = frame.parentElement) {
       const { overflowX, overflowY } = getComputedStyle(frame);
       if (overflowX === 'visible' && overflowY === 'visible') continue;
@@ -58,15 +57,11 @@ export function tour(title, walk) {
 
         const look = async (view) => {
           await expect(page.getByRole('heading').first()).toBeVisible();
-          const hasToast = await page.getByTestId('toast').isVisible();
-          await page.waitForFunction(toastIsAtRest);
           if (process.env.SHOTS) await savePicture(page, `${title}-${view}-${name}`);
           expect.soft(await page.evaluate(findClipping), `clipped in ${view}`).toEqual([]);
           await expect.soft(page.locator('body'), view).not.toContainText(/NaN|undefined/);
           if (!axe) return;
           const scan = new AxeBuilder({ page }).setLegacyMode();
-          // One that fades in during the scan would have no contrast yet.
-          if (!hasToast) scan.exclude('[data-testid=toastAnimatedContainer]');
           const { violations } = await scan.analyze();
           const found = violations.map(({ id, nodes }) => `${id}: ${nodes[0].html.slice(0, 300)}`);
           expect.soft(found, `axe in ${view}`).toEqual([]);

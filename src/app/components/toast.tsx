@@ -15,6 +15,9 @@ interface ToastAction {
 
 const ABOVE_TAB_BAR = 76;
 
+/** Sliding in, it would cross the tab bar and take a tap that was meant for a tab. */
+const AT_ONCE = { type: 'timing', duration: 0 } as const;
+
 /** A short message, with an action such as Undo if there is one. */
 export function showToast(message: string, action?: ToastAction): void {
   announce(message);
@@ -67,6 +70,7 @@ export function ToastHost(): ReactNode {
     <Toast
       type="message"
       config={config}
+      animationConfig={AT_ONCE}
       position="bottom"
       bottomOffset={insets.bottom + ABOVE_TAB_BAR}
     />
