@@ -17,6 +17,7 @@ test('vehicle', async ({ page }) => {
   await addVehicle(page, { name: 'Vario', type: 'motorcycle', ...slip });
   await vehicleCard(page, 'Vario').click();
   await expect(result(page)).toHaveText('Rp712.500');
+  await expect(text(page, 'What to bring')).toBeVisible();
   await save(page, 'vehicle');
 });
 
@@ -38,7 +39,7 @@ test.describe('in Indonesian', () => {
     await button(page, 'Tahun sebelumnya').click();
     await enterTurnover(page, '180000000', '240000000', '210000000');
     await expect(result(page)).toHaveText('Rp650.000');
-    await button(page, 'Cara bayar').scrollIntoViewIfNeeded();
+    await button(page, 'Cara bayar: Mar').scrollIntoViewIfNeeded();
     await save(page, 'business');
   });
 
