@@ -186,6 +186,18 @@ test('a month is not called free of tax while earlier ones are empty', async ({ 
   await expect(resultHeader(page)).not.toContainText('entered for');
 });
 
+test('undoing the zeros keeps a month that was typed in since', async ({ page }) => {
+  await button(page, 'Previous year').click();
+  await turnoverField(page, 3).fill('60jt');
+  await byId(page, 'open-2026-03').click();
+  await button(page, 'There were no sales then').click();
+  await button(page, 'Back').click();
+  await turnoverField(page, 1).fill('70000000');
+  await button(page, 'Undo').click();
+  await expect(turnoverField(page, 2)).toHaveValue('');
+  await expect(turnoverField(page, 1)).toHaveValue('70.000.000');
+});
+
 test('a new year says what is overdue from the last', async ({ page }) => {
   await button(page, 'Previous year').click();
   await enterTurnover(page, '600jt', '100jt');

@@ -28,17 +28,20 @@ export function BlankMonths({ month }: { month: BusinessMonth }): ReactNode {
     const period = periodOf(year, Math.min(...blankBefore));
     navigation.popTo('Tabs', { screen: 'business', params: { period } });
   };
-  const setTo = (amount: Rupiah | null): void =>
+  // Undo may come after one of the months was typed in, and must leave that amount alone.
+  const replace = (from: Rupiah | null, to: Rupiah | null): void =>
     store.update((data) => ({
-      turnover: blankBefore.reduce(
-        (turnover, blank) => withMonth(turnover, { year, month: blank }, { amount }),
-        data.turnover,
-      ),
+      turnover: blankBefore.reduce((turnover, blank) => {
+        const stored = turnover.find(({ id }) => id === periodOf(year, blank))?.amount ?? null;
+        return stored === from
+          ? withMonth(turnover, { year, month: blank }, { amount: to })
+          : turnover;
+      }, data.turnover),
     }));
   const setToZero = (): void => {
-    setTo(0);
+    replace(null, 0);
     const { undo } = commonWording[language].actions;
-    showToast(words.zeroed(names), { label: undo, onPress: () => setTo(null) });
+    showToast(words.zeroed(names), { label: undo, onPress: () => replace(0, null) });
   };
   return (
     <Column testID="blank-months" gap="sm">
